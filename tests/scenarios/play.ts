@@ -1,5 +1,8 @@
 import { readFileSync } from 'node:fs';
 import { dirname, resolve } from 'node:path';
+import { backupSteps } from './backup';
+import { exportSteps } from './export';
+import { importSteps } from './import';
 import { networkSteps } from './network';
 import { questions } from './questions';
 import { Scene, StepRefused, type Line, type Step } from './scene';
@@ -9,6 +12,9 @@ import { steps } from './steps';
 const STEPS: Record<string, Step> = {
   ...steps,
   ...networkSteps,
+  ...backupSteps,
+  ...importSteps,
+  ...exportSteps,
 };
 
 export interface Audience {

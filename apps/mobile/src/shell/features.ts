@@ -1,9 +1,13 @@
 import { account } from '../features/account';
 import { attention } from '../features/attention';
+import { backup } from '../features/backup';
 import { debts } from '../features/debts';
 import { expenses } from '../features/expenses';
+import { exporting } from '../features/export';
 import { home } from '../features/home';
+import { importing } from '../features/import';
 import { entries } from '../features/journal';
+import { lock } from '../features/lock';
 import { selling } from '../features/sell';
 import { onboarding } from '../features/onboarding';
 import { products } from '../features/products';
@@ -38,11 +42,13 @@ export const FEATURES: readonly Feature[] = [
   team,
   account,
 
-  // Backup
-
-  // Spreadsheets
+  // Records in and out
+  backup,
+  exporting,
+  importing,
 
   // The app itself
+  lock,
   onboarding,
   settings,
 ];

@@ -14,6 +14,7 @@ export type Routes = {
   Sell: { customer?: Id } | undefined;
   Journal: { day?: Day } | undefined;
   Entry: { entry: Id };
+  Return: { sale: Id };
 
   Products: { only?: 'low' | 'out' } | undefined;
   Product: { product: Id };
@@ -39,6 +40,11 @@ export type Routes = {
   NewExpense: undefined;
 
   Reports: undefined;
+
+  Export: undefined;
+  Import: { kind: 'products' | 'debts' };
+  Backup: undefined;
+  Restore: undefined;
 
   SignIn: undefined;
   Register: undefined;

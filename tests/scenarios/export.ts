@@ -1,0 +1,3 @@
+import type { Step } from './scene';
+
+export const exportSteps: Record<string, Step> = {};

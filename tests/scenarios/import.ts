@@ -1,0 +1,3 @@
+import type { Step } from './scene';
+
+export const importSteps: Record<string, Step> = {};
