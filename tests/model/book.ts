@@ -7,6 +7,8 @@ const NEVER_VOIDED = [
 
 export const placeOf = (entry) => (entry.scope === 'owner' ? entry.point : entry.scope);
 
+const personIn = (entry) => entry.party ?? entry.customer ?? entry.supplier ?? entry.set?.mergedInto;
+
 export function openBook(entries) {
   const all = [...new Map(entries.map((entry) => [entry.id, entry])).values()].sort(
     (a, b) => a.stamp - b.stamp || (a.id < b.id ? -1 : 1),
@@ -28,8 +30,8 @@ export function openBook(entries) {
     return !voidOf(entry) && !(sale && voidOf(sale));
   });
 
-  const records = (type) =>
-    ofType(type).map((made) =>
+  const records = (type, more = []) =>
+    [...ofType(type), ...more].map((made) =>
       Object.assign(
         { id: made.id, role: made.role, point: made.point },
         made.set,
@@ -38,7 +40,16 @@ export function openBook(entries) {
           .map((edit) => edit.set),
       ),
     );
-  const parties = records('party');
+  /** Whoever is named, but was never made, is a person without a name. */
+  const nameless = [...new Set(all.map(personIn))]
+    .filter((id) => id && byId(id)?.type !== 'party')
+    .map((id) => {
+      const supplies = (entry) =>
+        entry.supplier || entry.type === 'supplierPayment' || entry.role === 'supplier';
+      const role = all.some((entry) => personIn(entry) === id && supplies(entry)) ? 'supplier' : 'customer';
+      return { id, role, set: { name: '?' } };
+    });
+  const parties = records('party', nameless);
 
   /** Who a person is once merges are followed. Where they run in a circle, the least id is kept. */
   const personOf = (id) => {

@@ -35,7 +35,8 @@ export function assertGuarded(held, written) {
     const { type, scope, amount } = entry;
     const debt = naive.debts.find(({ id }) => id === entry.debt);
     const shift = naive.shifts.find(({ id }) => id === (entry.shift ?? entry.target));
-    assert.ok(entry.copyOf || held.every(({ stamp }) => stamp < entry.stamp));
+    const backdatedGoods = entry.lines && held.some(({ day }) => day > entry.day);
+    assert.ok(entry.copyOf || backdatedGoods || held.every(({ stamp }) => stamp < entry.stamp));
     if (entry.author !== 'owner' && (type === 'sale' || cashOf(entry)))
       assert.ok(shift && !('counted' in shift));
     if (entry.author === 'owner' && entry.shift) assert.ok(type === 'cashIn' || type === 'cashOut');

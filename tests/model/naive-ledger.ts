@@ -59,7 +59,7 @@ export function naiveLedger(entries) {
   );
   const holders = withUnknown(
     people,
-    book.all.map((entry) => book.personOf(entry.party ?? entry.customer ?? entry.supplier)),
+    book.parties.map(({ id }) => book.personOf(id)),
   );
   const stocks = points.flatMap((point) =>
     goods.map((product) => ({ point, product: product.id, ...stockOf(book, product, point) })),

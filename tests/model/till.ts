@@ -30,11 +30,12 @@ export function cashOf(entry) {
 }
 
 export function shiftOf(book, opening) {
+  const isIn = ({ shift, author }) => shift === opening.id && [opening.author, 'owner'].includes(author);
   let cash = opening.float;
   for (const entry of book.all.filter((each) => each.scope === opening.scope)) {
     const voided = book.voidOf(entry);
-    if (entry.shift === opening.id) cash += cashOf(entry);
-    if (voided && entry.shift && (voided.shift ?? entry.shift) === opening.id) cash -= cashOf(entry);
+    if (isIn(entry)) cash += cashOf(entry);
+    if (voided && entry.shift && isIn(voided.shift ? voided : entry)) cash -= cashOf(entry);
   }
   const closing = book.closingOf(opening);
   if (!closing) return { expected: cash };

@@ -227,8 +227,8 @@ describe('the roster', () => {
     expect(await owner.sales()).toEqual([1, 2, 3]);
   });
 
-  test('a deactivated phone uploads, reads nothing new, and calls no more until it is invited again', async () => {
-    const { server, owner, ali, team, inviteAgain } = await withAli();
+  test('a deactivated phone uploads, reads nothing new, and is turned away until it is invited again', async () => {
+    const { owner, ali, team, inviteAgain } = await withAli();
     await ali.sell(1);
     await owner.sell(2);
     ok(await team.deactivate(ali.member));
@@ -237,9 +237,7 @@ describe('the roster', () => {
     expect([await ali.sales(), await owner.sales()]).toEqual([[1], [1, 2]]);
 
     await ali.restart();
-    server.requests.length = 0;
-    await ali.app.syncNow();
-    expect(server.requests).toEqual([]);
+    expect(await ali.app.syncNow()).toMatchObject({ code: 'deactivated' });
     expect(ali.app.status).toMatchObject({ problem: 'deactivated', pending: 0 });
     expect(await ali.shop.do(sell, { lines: [{ amount: 1 }] })).toMatchObject({ code: 'read_only' });
 
@@ -261,6 +259,26 @@ describe('the roster', () => {
     await owner.sync();
     expect([await ali.sales(), await owner.sales()]).toEqual([[1], []]);
     expect(ali.app.status.pending).toBe(1);
+
+    await ali.restart();
+    server.requests.length = 0;
+    await ali.app.syncNow();
+    expect(server.requests).toEqual([]);
+  });
+
+  test('a deactivated phone refills a server that was restored before the owner had pulled', async () => {
+    const { server, owner, ali, team } = await withAli();
+    await ali.sell(1);
+    await owner.sell(2);
+    await owner.sync();
+    const backup = server.backUp();
+    ok(await team.deactivate(ali.member));
+    await ali.app.syncNow();
+    await server.restore(backup);
+    await ali.restart();
+    expect(await ali.app.syncNow()).toMatchObject({ code: 'deactivated' });
+    await owner.sync();
+    expect([await ali.sales(), await owner.sales()]).toEqual([[1], [1, 2]]);
   });
 
   test('inviting a blocked member again does not readmit the blocked phone', async () => {

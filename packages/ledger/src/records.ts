@@ -1,5 +1,5 @@
 /** Names, prices and the like: for each field, the last entry that set it holds. */
-import type { Entry } from './entries';
+import type { Entry, Role } from './entries';
 import { byOrder, type Id, type Ordered } from './order';
 
 export type RecordKind = 'business' | 'point' | 'member' | 'product' | 'party';
@@ -40,6 +40,38 @@ export function editOf(entry: Entry): RecordEdit | undefined {
     default:
       return undefined;
   }
+}
+
+/** The person whose account an entry touches, and their role where the entry tells it. */
+function personIn(entry: Entry): { id: Id | undefined; role?: Role } | undefined {
+  switch (entry.type) {
+    case 'sale':
+    case 'return':
+      return { id: entry.customer, role: 'customer' };
+    case 'arrival':
+      return { id: entry.supplier, role: 'supplier' };
+    case 'repayment':
+      return { id: entry.party, role: 'customer' };
+    case 'supplierPayment':
+      return { id: entry.party, role: 'supplier' };
+    case 'refund':
+      return { id: entry.party, role: entry.role };
+    case 'partyEdit':
+      return { id: entry.set.mergedInto ?? undefined };
+    default:
+      return 'party' in entry ? { id: entry.party } : undefined;
+  }
+}
+
+/**
+ * A debt must stay on the lists even if the entry that made its person is lost or unreadable. So naming a person
+ * implies a nameless one, at a place in the order that every real entry beats.
+ */
+export function impliedPerson(entry: Entry): (RecordEdit & { by: Ordered }) | undefined {
+  const { id, role } = personIn(entry) ?? {};
+  if (id === undefined) return undefined;
+  const set = { name: '?', role: role ?? 'customer', created: -1 };
+  return { kind: 'party', record: id, set, by: { stamp: -1, id: role ?? '' } };
 }
 
 export function mergeEdit(versions: Versions, set: Fields, by: Ordered): Versions {

@@ -32,7 +32,10 @@ export function standingIn(family: readonly Entry[]): Standing {
   };
 }
 
-/** A void takes cash back out of the voiding employee's shift; the owner's, out of the entry's own. */
-export function shiftOfReversal(voiding: Entry, target: Entry): Id | undefined {
-  return voiding.shift ?? target.shift;
+/**
+ * A void takes cash back out of the voiding employee's shift; the owner's, out of the entry's own. Gives the one of
+ * the two that names that shift.
+ */
+export function tillOfReversal(voiding: Entry, target: Entry): Entry {
+  return voiding.shift ? voiding : target;
 }

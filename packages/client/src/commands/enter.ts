@@ -14,6 +14,7 @@ import {
 import { limits } from '@shop-ledger/protocol';
 import { openShift } from '../queries/shifts';
 import { toRaw, type RawEntry } from '../store/raw-entry';
+import { first, list, sql } from '../store/sql';
 import type { Transaction } from '../store/transaction';
 import type { Desk } from './desk';
 
@@ -22,6 +23,25 @@ function dayFor(desk: Desk, draft: Draft, asked: Day | undefined): Day {
   if (day > desk.today) refuse('day_in_future', 'day');
   if (day !== desk.today && !desk.isOwner && draft.type !== 'expense') refuse('not_allowed', 'day');
   return day;
+}
+
+/**
+ * Goods given an earlier day go before the counts of the days since, which have already seen them; and a count, before
+ * the goods of those days. Otherwise they would be counted twice.
+ */
+async function earlierStamp(desk: Desk, draft: Draft, day: Day): Promise<number | undefined> {
+  if (day === desk.today || !('lines' in draft)) return undefined;
+  const products = draft.lines.flatMap((line) => ('product' in line ? line.product : []));
+  const kinds = draft.type === 'count' ? sql`true` : sql`type = 'count' AND type <> 'sale'`;
+  const next = await first<{ stamp: number | null }>(
+    desk.db,
+    sql`
+    SELECT min(stamp) AS stamp FROM entries e
+    WHERE ${kinds} AND day > ${day} AND day <= ${desk.today} AND point = ${draft.scope}
+      AND NOT EXISTS (SELECT 1 FROM struck WHERE struck.id = e.id)
+      AND EXISTS (SELECT 1 FROM json_each(body, '$.lines') WHERE value ->> 'product' IN ${list(products)})`,
+  );
+  return next?.stamp ? next.stamp - 1 : undefined;
 }
 
 function needsShift(entry: Entry): boolean {
@@ -43,24 +63,27 @@ export async function enter(
   transaction: Transaction,
   desk: Desk,
   drafts: readonly Draft[],
-  day: Day | undefined,
+  askedDay: Day | undefined,
 ): Promise<{ entry: Entry; raw: RawEntry }[]> {
   const shift = await shiftFor(desk, drafts);
   const principal = drafts.find((draft) => draft.id === undefined);
-  return drafts.map((draft) => {
+  const made = [];
+  for (const draft of drafts) {
+    const day = dayFor(desk, draft, askedDay);
     const parsed = parseEntry({
       shift: draft.scope === SHARED || draft.type === 'shiftClosing' ? undefined : shift,
       ...draft,
       id: draft === principal ? desk.id : (draft.id ?? desk.newId()),
       author: desk.me.member,
-      stamp: draft.stamp ?? transaction.takeStamp(desk.now),
+      stamp: draft.stamp ?? (await earlierStamp(desk, draft, day)) ?? transaction.takeStamp(desk.now),
       at: desk.now,
-      day: dayFor(desk, draft, day),
+      day,
     });
     const entry = parsed.ok ? parsed.value : refuse(parsed.code, parsed.field);
     if (!mayWrite(entry)) refuse('not_allowed');
     if (entry.author !== OWNER && !entry.shift && needsShift(entry)) refuse('shift_needed');
     const raw = toRaw(entry);
-    return fitsTheWire(raw.body) ? { entry, raw } : refuse('entry_too_large');
-  });
+    made.push(fitsTheWire(raw.body) ? { entry, raw } : refuse('entry_too_large'));
+  }
+  return made;
 }

@@ -2,7 +2,7 @@ import {
   effectsOf,
   refuse,
   SHARED,
-  shiftOfReversal,
+  tillOfReversal,
   type Day,
   type Draft,
   type Entry,
@@ -72,7 +72,7 @@ export const recordAgain: Command<{ entry: Id }> = async (desk, input) => {
   for (const { entry, struckBy, copied } of await actionOf(desk, named.entry)) {
     if (copied) refuse('already_recorded_again');
     const copies = await copyOf(desk, entry);
-    const [shift, { cash }] = [struckBy && shiftOfReversal(struckBy, entry), effectsOf(entry)];
+    const [shift, { cash }] = [struckBy && tillOfReversal(struckBy, entry).shift, effectsOf(entry)];
     if (shift && cash) copies.push(cashDraft({ id: shift, point: entry.scope }, cash));
     for (const copy of copies)
       drafts.push({

@@ -3,7 +3,7 @@ import { addDays, type Id, type Money } from '@shop-ledger/ledger';
 import { first, list, sql, type Statement } from '../store/sql';
 import type { Query, View } from '../view';
 import { entriesWhere, withNames, type JournalItem } from './journal';
-import { shiftsWhere, type Shift } from './shifts';
+import { CASH_IN_TILL, shiftsWhere, type Shift } from './shifts';
 
 /** Clashes are looked for this far back, so that the search costs the same in any year. */
 const RECENT_DAYS = 60;
@@ -101,7 +101,7 @@ async function entryConcerns(view: View, settled: readonly string[]): Promise<Co
 async function shiftConcerns(view: View): Promise<Concern[]> {
   const recent = sql`s.closedAt IS NOT NULL AND s.stamp > ${view.now - RECENT_DAYS * DAY_MS}`;
   const searches: [ShiftKind, Statement][] = [
-    ['corrected', sql`${recent} AND s.float + coalesce(t.cash, 0) <> s.expected`],
+    ['corrected', sql`${recent} AND ${CASH_IN_TILL} <> s.expected`],
     [
       'twoShifts',
       sql`s.id IN (SELECT min(id) FILTER (WHERE newest > stamp) FROM (

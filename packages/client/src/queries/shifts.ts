@@ -1,4 +1,4 @@
-import type { Day, Id, Money } from '@shop-ledger/ledger';
+import { OWNER, type Day, type Id, type Money } from '@shop-ledger/ledger';
 import { sql, type Statement } from '../store/sql';
 import type { AtPoint, Query, View } from '../view';
 
@@ -36,6 +36,9 @@ interface Row extends Omit<Shift, 'expected' | 'closing'> {
   note: string | null;
 }
 
+/** For conditions of `shiftsWhere`: the float, and what the shift's employee and the owner have moved since. */
+export const CASH_IN_TILL = sql`s.float + coalesce(t.cash, 0) + coalesce(o.cash, 0)`;
+
 /** The shifts in sight that meet a condition on `s`, newest first. */
 export async function shiftsWhere(
   view: View,
@@ -45,8 +48,9 @@ export async function shiftsWhere(
 ): Promise<Shift[]> {
   const rows = await view.db.all<Row>(sql`
     SELECT s.id, s.point, s.member, s.day, s.openedAt, s.float, s.closedAt, s.closedBy, s.expected, s.counted, s.note,
-      s.float + coalesce(t.cash, 0) AS cash, coalesce(t.revenue, 0) AS revenue, coalesce(t.receipts, 0) AS receipts
-    FROM shifts s LEFT JOIN tills t ON t.shift = s.id AND t.point = s.point
+      ${CASH_IN_TILL} AS cash, coalesce(t.revenue, 0) AS revenue, coalesce(t.receipts, 0) AS receipts
+    FROM shifts s LEFT JOIN tills t ON (t.shift, t.point, t.author) = (s.id, s.point, s.member)
+      LEFT JOIN tills o ON (o.shift, o.point, o.author) = (s.id, s.point, ${OWNER})
     WHERE ${view.inSight(point, sql`s.point`)} AND ${condition} ORDER BY s.stamp DESC, s.id DESC LIMIT ${limit}`);
   return rows.map(({ cash, closedAt: at, closedBy: by, expected, counted, note, ...shift }) => {
     if (at === null) return { ...shift, expected: cash };

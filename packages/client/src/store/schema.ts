@@ -111,8 +111,10 @@ CREATE TABLE shifts (
 CREATE INDEX shifts_by_member ON shifts (member, stamp);
 CREATE INDEX shifts_closed ON shifts (stamp) WHERE closedAt IS NOT NULL;
 CREATE INDEX shifts_open ON shifts (point, stamp) WHERE closedAt IS NULL;
+-- By author, since a shift counts only what its own employee and the owner put in it.
 CREATE TABLE tills (
-  shift TEXT, point TEXT, cash INTEGER, revenue INTEGER, receipts INTEGER, PRIMARY KEY (shift, point)
+  shift TEXT, point TEXT, author TEXT, cash INTEGER, revenue INTEGER, receipts INTEGER,
+  PRIMARY KEY (shift, point, author)
 ) STRICT, WITHOUT ROWID;
 `;
 

@@ -15,7 +15,7 @@ export interface Bookmark {
   filled?: boolean;
   lastSyncAt?: number;
   deletesAt?: number | null;
-  /** The phone is deactivated and calls the server no more. Only a new invite undoes it. */
+  /** The phone was turned away and calls the server no more. Only a new invite undoes it. */
   ended?: boolean;
 }
 
@@ -108,7 +108,9 @@ export async function storePage(
     !page.leaving;
   if (nothingNew) return;
 
-  const opened = await openAll(sealer, page.entries);
+  // A restored server may not know yet that this employee has left.
+  const theirs = page.entries.filter(({ author }) => !identity.readOnly || author === identity.member);
+  const opened = await openAll(sealer, theirs);
   await store.write(async (transaction) => {
     if (page.reset) await startOver(transaction, identity.member);
     await take(transaction, opened);

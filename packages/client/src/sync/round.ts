@@ -167,10 +167,14 @@ export class Round {
     }
   }
 
+  /**
+   * A phone that was stopped with entries in hand never sends them. One that had sent everything asks again when it
+   * is opened, since a server restored before the owner's next pull would have lost the only other copy.
+   */
   private end(): Promise<void> {
     return this.setting.store.write(async (transaction) => {
       await transaction.setIdentity({ ...this.identity, readOnly: true });
-      await moveBookmark(transaction, { ended: true });
+      await moveBookmark(transaction, { ended: (await countUnsent(transaction.db)) > 0 });
     });
   }
 }

@@ -3,7 +3,7 @@ import {
   effectsOf,
   FIGURES,
   pointOf,
-  shiftOfReversal,
+  tillOfReversal,
   standingIn,
   targetOf,
   type Entry,
@@ -52,7 +52,7 @@ async function relativesOf(db: Db, added: readonly Stored[], ids: 'new' | 'any')
 /** The effects to add and to take away. */
 class Difference {
   readonly totals: DayTotals = new Rollup('day_totals', ['day', 'point', 'author'], FIGURES);
-  readonly tills = new Rollup('tills', ['shift', 'point'], ['cash', 'revenue', 'receipts']);
+  readonly tills = new Rollup('tills', ['shift', 'point', 'author'], ['cash', 'revenue', 'receipts']);
   readonly moves = { added: [] as PlacedMove[], removed: [] as PlacedMove[] };
   readonly postings = { added: [] as PlacedPosting[], removed: [] as PlacedPosting[] };
 
@@ -64,7 +64,7 @@ class Difference {
     const side = sign > 0 ? 'added' : 'removed';
     if (totals) this.totals.add({ day, point, author }, totals, sign);
     if (totals && shift) {
-      this.tills.add({ shift, point }, { revenue: totals.revenue, receipts: totals.receipts }, sign);
+      this.tills.add({ shift, point, author }, { revenue: totals.revenue, receipts: totals.receipts }, sign);
     }
     moves.forEach((move, line) => {
       this.moves[side].push({
@@ -82,8 +82,8 @@ class Difference {
   }
 
   /** Cash stays in its shift for good. A void takes as much back out, which may be from another shift. */
-  moveCash(entry: Entry, shift: Id | undefined, sign: 1 | -1): void {
-    if (shift) this.tills.add({ shift, point: entry.scope }, { cash: effectsOf(entry).cash }, sign);
+  moveCash(entry: Entry, { shift, author }: Entry, sign: 1 | -1): void {
+    if (shift) this.tills.add({ shift, point: entry.scope, author }, { cash: effectsOf(entry).cash }, sign);
   }
 }
 
@@ -105,12 +105,12 @@ export async function project(db: Db, added: readonly Stored[], ids: 'new' | 'an
     const isNew = index >= relatives.length;
     const counted = !isNew && before.counts(entry);
     if (counted !== after.counts(entry)) difference.count(stored, counted ? -1 : 1);
-    if (isNew) difference.moveCash(entry, entry.shift, 1);
+    if (isNew) difference.moveCash(entry, entry, 1);
 
     const [oldVoid, newVoid] = [before.endedBy.get(entry.id), after.endedBy.get(entry.id)];
     if (oldVoid !== newVoid) {
-      if (oldVoid) difference.moveCash(entry, shiftOfReversal(oldVoid, entry), 1);
-      if (newVoid) difference.moveCash(entry, shiftOfReversal(newVoid, entry), -1);
+      if (oldVoid) difference.moveCash(entry, tillOfReversal(oldVoid, entry), 1);
+      if (newVoid) difference.moveCash(entry, tillOfReversal(newVoid, entry), -1);
     }
     const voiding = struckBy(after, entry);
     if (voiding) struck.push({ id: entry.id, void: voiding });

@@ -2,6 +2,7 @@ import {
   barcodeKey,
   editOf,
   fieldsOf,
+  impliedPerson,
   mergeEdit,
   type Id,
   type PartyFields,
@@ -91,11 +92,22 @@ const WRITERS: Record<RecordKind, (db: Db, rows: Row[]) => Promise<void>> = {
   party: writeParties,
 };
 
+async function missingPeople(db: Db, added: readonly Stored[]) {
+  const implied = added.flatMap(({ entry }) => impliedPerson(entry) ?? []);
+  if (implied.length === 0) return [];
+  const rows = await db.all<{ id: Id }>(
+    sql`SELECT id FROM parties WHERE id IN ${list(implied.map(({ record }) => record))} AND created >= 0`,
+  );
+  const known = new Set(rows.map(({ id }) => id));
+  return implied.filter(({ record }) => !known.has(record));
+}
+
 export async function projectRecords(db: Db, added: readonly Stored[]): Promise<void> {
-  const edits = added.flatMap(({ entry }) => {
+  const written = added.flatMap(({ entry }) => {
     const edit = editOf(entry);
     return edit ? [{ ...edit, by: entry }] : [];
   });
+  const edits = [...written, ...(await missingPeople(db, added))];
   for (const [kind, ofKind] of groupBy(edits, (edit) => edit.kind)) {
     const stored = await db.all<{ id: Id; fields: string }>(sql`
       SELECT id, fields FROM versions WHERE kind = ${kind} AND id IN ${list(ofKind.map((edit) => edit.record))}`);
