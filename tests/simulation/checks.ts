@@ -20,7 +20,11 @@ async function everyEntryArrivedOnce(world) {
   for (const owner of world.owners) {
     assert.equal(owner.outcome.code, undefined, `${owner.name} cannot sync`);
     assert.equal(owner.app.status.pending, 0, `${owner.name} has entries pending`);
-    assert.deepEqual((await rawEntriesOf(owner.shop)).sort(byId), due, `${owner.name} lacks entries, or has others`);
+    assert.deepEqual(
+      (await rawEntriesOf(owner.shop)).sort(byId),
+      due,
+      `${owner.name} lacks entries, or has others`,
+    );
   }
   return due;
 }
@@ -30,7 +34,7 @@ async function anyOrderGivesTheSame(world, raws) {
   const [owner, tablet] = world.owners;
   const shelf = await Shelf.open({ ...owner.shop.ports, disk: diskInMemory() });
   const fresh = await shelf.openCurrent();
-  for (const queue = dice.shuffled(raws); queue.length > 0; ) {
+  for (const queue = dice.shuffled(raws); queue.length > 0;) {
     const some = queue.splice(0, dice.between(1, 12));
     await fresh.store.write((transaction) => transaction.accept(some, { confirmed: true }));
   }
@@ -66,10 +70,18 @@ async function theBooksBalance(shop, entries) {
   );
   assert.deepEqual(faults, [], 'stock or debts do not balance');
 
-  const voided = new Set((await rowsOf(shop, 'SELECT s.id FROM struck s JOIN entries v ON v.id = s.void AND v.target = s.id')).map(({ id }) => id));
+  const voided = new Set(
+    (await rowsOf(shop, 'SELECT s.id FROM struck s JOIN entries v ON v.id = s.void AND v.target = s.id')).map(
+      ({ id }) => id,
+    ),
+  );
   const moved = entries.filter(({ id, shift }) => shift && !voided.has(id)).map(cashOf);
   const [{ cash }] = await rowsOf(shop, 'SELECT total(cash) AS cash FROM tills');
-  assert.equal(cash, moved.reduce((sum, each) => sum + each, 0), 'cash is in two shifts, or in none');
+  assert.equal(
+    cash,
+    moved.reduce((sum, each) => sum + each, 0),
+    'cash is in two shifts, or in none',
+  );
 }
 
 export async function check(world) {

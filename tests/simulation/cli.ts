@@ -1,4 +1,4 @@
-/** `npm run simulate -- FIRST LAST` plays those seeds, 1 to 10,000 by default. For a single seed it tells the story. */
+/** `npm run simulate -- FIRST LAST` plays those seeds, 1 to 10,000 by default. A single seed tells its story. */
 import { simulate } from './simulate';
 
 const [first = 1, last = process.argv.length > 2 ? first : 10_000] = process.argv.slice(2).map(Number);

@@ -78,7 +78,8 @@ export class FaultyDisk {
       },
       all: async (text, params) => {
         if (run.dead) return never();
-        if (this.full && WRITE.test(text) && this.dice.chance(0.2)) throw new Error('database or disk is full');
+        if (this.full && WRITE.test(text) && this.dice.chance(0.2))
+          throw new Error('database or disk is full');
         if (/^\s*INSERT INTO entries\b/.test(text))
           firstNew ??= file.prepare('SELECT coalesce(max(key), 0) + 1 FROM entries').pluck().get();
         return real.all(text, params);

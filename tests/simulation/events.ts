@@ -26,7 +26,12 @@ async function act(world, phone) {
   if (died) await phone.begin(save);
   world.story.push(`  ${name}: ${result.code ?? 'saved'}${died ? ', at the second try' : ''}`);
   if (died && survived) assert.equal(result.code, 'already_saved');
-  else assert.equal(written.size - before, result.value?.entries.length ?? 0, 'the screen and the disk disagree');
+  else
+    assert.equal(
+      written.size - before,
+      result.value?.entries.length ?? 0,
+      'the screen and the disk disagree',
+    );
 }
 
 /** The phone's work moves on by a few requests. */
@@ -107,7 +112,11 @@ export const DAILY_LIFE = {
   ],
   copyServer: [2, noPhone, (world) => world.serverCopies.push(world.server.copy())],
   copyPhone: [2, anyPhone, (_world, phone) => (phone.oldCopy = phone.disk.copy())],
-  freeSpace: [5, ({ phones }) => phones.filter(({ disk }) => disk.full), (_world, { disk }) => (disk.full = false)],
+  freeSpace: [
+    5,
+    ({ phones }) => phones.filter(({ disk }) => disk.full),
+    (_world, { disk }) => (disk.full = false),
+  ],
   upgrade: [1, ({ phones }) => phones.filter((phone) => phone.isOlderApp), (_world, phone) => upgrade(phone)],
 };
 

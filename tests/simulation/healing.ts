@@ -20,12 +20,18 @@ async function needsInvite(world, owner, phone) {
 }
 
 const stateOf = (world) =>
-  JSON.stringify([world.server.ids().length, world.phones.map(({ app, outcome }) => [app.status.pending, outcome])]);
+  JSON.stringify([
+    world.server.ids().length,
+    world.phones.map(({ app, outcome }) => [app.status.pending, outcome]),
+  ]);
 
 async function settle(world) {
   for (let pass = 0, before; pass < MOST_PASSES; pass++) {
-    for (const phone of [...world.owners, ...world.employees]) await world.surely(phone, () => mend(world, phone));
-    world.story.push(`healing: ${world.phones.map(({ name, outcome }) => `${name} ${outcome.code ?? 'ok'}`)}`);
+    for (const phone of [...world.owners, ...world.employees])
+      await world.surely(phone, () => mend(world, phone));
+    world.story.push(
+      `healing: ${world.phones.map(({ name, outcome }) => `${name} ${outcome.code ?? 'ok'}`)}`,
+    );
     if (stateOf(world) === before) return;
     before = stateOf(world);
   }
@@ -48,7 +54,8 @@ export async function heal(world) {
   await settle(world);
   const [owner] = world.owners;
   for (const phone of world.employees) {
-    if (await needsInvite(world, owner, phone)) await world.surely(owner, () => invite(world, owner, phone.member));
+    if (await needsInvite(world, owner, phone))
+      await world.surely(owner, () => invite(world, owner, phone.member));
   }
   if (world.links.size > 0) await settle(world);
 }

@@ -17,7 +17,7 @@ async function live(world) {
   const older = dice.maybe(0.4, dice.pick(world.phones));
   if (older) await Object.assign(older, { isOlderApp: true }).restart();
 
-  for (let step = 0; step < STEPS; ) {
+  for (let step = 0; step < STEPS;) {
     const name = dice.weighted(events);
     const [, candidates, happen] = events[name];
     const phones = candidates(world);

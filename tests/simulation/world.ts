@@ -54,7 +54,8 @@ export class World {
     const send = (changed = request) => this.server.handle(changed);
     const { status, body } = await this.knockOut(send, { request, phone, server: this.server });
     if (pathOf(request) === '/sync/pull' && status === 200 && !phone.isOwners) this.checkPage(phone, body);
-    if (body.error === 'deactivated' && (this.healing || phone.app.status.pending > 0)) phone.turnedAway = true;
+    if (body.error === 'deactivated' && (this.healing || phone.app.status.pending > 0))
+      phone.turnedAway = true;
     return { status, text: JSON.stringify(body) };
   }
 

@@ -10,6 +10,8 @@ export interface StockEffect extends Move {
   product: Id;
   /** Where it happens, if not at the entry's own point. */
   point?: Id;
+  /** Its place in the order, if not the entry's own. */
+  stamp?: number;
   /** What a sale or a return adds to the product's own takings. */
   revenue?: Money;
   cost?: Money;
@@ -165,10 +167,11 @@ export function effectsOf(entry: Entry): Effects {
     case 'cashOut':
       return { cash: -entry.amount };
     case 'product':
+      // Its first cost comes before everything, even goods that were given a day before it was added.
       // The empty move makes its first point carry it, so that it can run low there before it has ever moved.
       return {
         moves: [
-          ...costPrice(entry.id, entry.set.cost),
+          ...costPrice(entry.id, entry.set.cost).map((move) => ({ ...move, stamp: 0 })),
           { kind: 'opening', product: entry.id, point: entry.point, qty: 0 },
         ],
       };

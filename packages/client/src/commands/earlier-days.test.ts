@@ -34,3 +34,12 @@ test('yesterday’s count does not bring back what was sold today', async () => 
   await must(c.countStock, { lines: rice(9000), day: '2027-03-02' });
   expect(await figures()).toEqual({ qty: 6000, losses: 900 });
 });
+
+test('an arrival that goes before a newer product was added keeps its own cost for it', async () => {
+  const { shop, must, rice, point } = await shopWithRice();
+  await must(c.countStock, { lines: rice(15_000) });
+  const tea = await must(c.addProduct, { name: 'Tea', price: 900, cost: 500 });
+  const lines = [...rice(5000), { product: tea, qty: 1000, unitCost: 600 }];
+  await must(c.recordArrival, { lines, day: '2027-03-02' });
+  expect(await shop.ask(c.productsById, { ids: [tea], point })).toMatchObject([{ qty: 1000, cost: 600 }]);
+});

@@ -32,7 +32,7 @@ function dayFor(desk: Desk, draft: Draft, asked: Day | undefined): Day {
 async function earlierStamp(desk: Desk, draft: Draft, day: Day): Promise<number | undefined> {
   if (day === desk.today || !('lines' in draft)) return undefined;
   const products = draft.lines.flatMap((line) => ('product' in line ? line.product : []));
-  const kinds = draft.type === 'count' ? sql`true` : sql`type = 'count' AND type <> 'sale'`;
+  const kinds = draft.type === 'count' ? sql`type <> 'opening'` : sql`type = 'count' AND type <> 'sale'`;
   const next = await first<{ stamp: number | null }>(
     desk.db,
     sql`

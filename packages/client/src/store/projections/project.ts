@@ -71,7 +71,7 @@ class Difference {
         ...move,
         point: move.point ?? point,
         id,
-        stamp,
+        stamp: move.stamp ?? stamp,
         day,
         author,
         entry: key,
