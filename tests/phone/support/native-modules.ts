@@ -66,3 +66,6 @@ jest.mock('expo-camera', () => ({
   Camera: { requestCameraPermissionsAsync: jest.fn(async () => ({ granted: true })) },
 }));
 jest.mock('expo-haptics', () => ({ impactAsync: jest.fn(async () => {}) }));
+
+jest.mock('expo-document-picker', () => require('./files').picker);
+jest.mock('expo-sharing', () => require('./files').sharing);

@@ -18,6 +18,7 @@ import { onlineWords } from '../i18n/words/online';
 import { clock } from '../platform/clock';
 import { cryptography } from '../platform/cryptography';
 import { disk } from '../platform/disk';
+import { forgetFiles } from '../platform/files';
 import { onIncomingLink } from '../platform/incoming-links';
 import { keychain } from '../platform/keychain';
 import { followPresence } from '../platform/presence';
@@ -117,6 +118,7 @@ class StartUp {
 
   private async present(shelf: Shelf, shop: Shop, phone: Phone | undefined): Promise<void> {
     this.live?.stop();
+    forgetFiles();
     this.shop = shop;
     const live = await followShop(shop, (error) => this.warn('unexpected', error));
     if (shop !== this.shop) return live.stop();
