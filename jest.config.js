@@ -3,7 +3,16 @@ import { createRequire } from 'node:module';
 const require = createRequire(import.meta.url);
 
 /** Published as ES modules only, which Jest cannot load as they are. */
-const ES_MODULES = ['tinybase', 'd3-', '@noble', '@scure', '@shopify', 'uqr', '@react-native-google-signin'];
+const ES_MODULES = [
+  'tinybase',
+  'd3-',
+  '@noble',
+  '@exodus',
+  '@scure',
+  '@shopify',
+  'uqr',
+  '@react-native-google-signin',
+];
 
 /** The app's phone code under jest-expo, with a stand-in at each native module's edge. */
 function phone(platform) {
