@@ -22,7 +22,12 @@ export type Label = v.InferOutput<typeof labelSchema>;
 const ledgerFile = v.looseObject({ name: v.string(), label: v.optional(labelSchema) });
 export type LedgerFile = v.InferOutput<typeof ledgerFile>;
 
-const indexSchema = v.object({ current: v.string(), files: v.array(ledgerFile) });
+const indexSchema = v.object({
+  current: v.string(),
+  files: v.array(ledgerFile),
+  /** A new file that is being filled. After a crash it holds half of something that is whole elsewhere. */
+  filling: v.optional(v.string()),
+});
 type Index = v.InferOutput<typeof indexSchema>;
 
 const FIRST_FILE = 'ledger-1.db';
@@ -63,27 +68,54 @@ export class Shelf {
   }
 
   /** One write of the index makes the change, and labels the file that is left. The caller closes that one. */
-  async switchTo(destination: Destination, label?: Label): Promise<Shop> {
+  async switchTo(destination: Destination, labelLeft?: () => Promise<Label | undefined>): Promise<Shop> {
     // A new name is random, so that it never opens what a crash left off the shelf.
     const name = 'name' in destination ? destination.name : `ledger-${newId(this.ports.random)}.db`;
     const known = this.index.files.some((file) => file.name === name);
+    if ('fill' in destination) {
+      await this.dropHalfFilled();
+      await this.save({ ...this.index, filling: name });
+    }
     const store = await Store.open(this.ports.disk, name, { mustExist: known });
     let filled = false;
     try {
       if ('fill' in destination) await destination.fill?.(store);
+      // Only now, since selling goes on during a fill.
+      const label = await labelLeft?.();
       filled = true;
       if (!known || name !== this.current) {
         const files = this.index.files
           .filter((file) => file.name !== name)
           .map((file) => (file.name === this.current ? { name: file.name, label } : file));
-        await this.save({ current: name, files: [...files, { name }] });
+        const filling = this.index.filling === name ? undefined : this.index.filling;
+        await this.save({ current: name, files: [...files, { name }], filling });
       }
     } catch (error) {
       await store.close();
-      if (!filled) await this.ports.disk.remove(name);
+      if (!filled && !known) await this.ports.disk.remove(name);
       throw error;
     }
     return new Shop(store, this.ports);
+  }
+
+  /** Reads a closed file, and leaves it closed. */
+  async peek<Value>(name: string, read: (store: Store) => Promise<Value>): Promise<Value> {
+    const store = await Store.open(this.ports.disk, name, { mustExist: true });
+    try {
+      return await read(store);
+    } finally {
+      await store.close();
+    }
+  }
+
+  /** Deletes what a crash left of a file that was being filled. */
+  async dropHalfFilled(): Promise<void> {
+    const { filling } = this.index;
+    if (filling === undefined) return;
+    // An index write that reported a failure may have put it on the shelf all the same: this takes it off first.
+    await this.save(this.index);
+    await this.ports.disk.remove(filling).catch(storageFailed);
+    await this.save({ ...this.index, filling: undefined });
   }
 
   /** Deletes a closed file. */

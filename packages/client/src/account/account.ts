@@ -1,11 +1,10 @@
 import { readRecoveryCode } from '../keys/codes';
-import { type OwnerKeys, recoveryIdOf } from '../keys/owner-keys';
-import type { Destination, Label } from '../shelf';
-import { readMeta } from '../store/transaction';
+import type { OwnerKeys } from '../keys/owner-keys';
+import type { Destination } from '../shelf';
 import { fail, type Outcome } from '../sync/failure';
 import type { Credentials } from './credentials';
 import { deleteAccount, erase, type HeldLedger, heldLedgers, keepAccount, signOut } from './leaving';
-import type { Ledgers, Switching } from './ledgers';
+import type { Ledgers, ShelvedLedger, Switching } from './ledgers';
 import {
   changeSecrets,
   type PasswordReset,
@@ -13,12 +12,11 @@ import {
   type SecretsChange,
   showRecoveryCode,
 } from './passwords';
+import { isCodeSaved, noteCodeSaved } from './saved-code';
 import { ownerKeys, register, signIn } from './signing-in';
 
-const SAVED_CODE = 'savedRecoveryCode';
-
 /** A ledger that was set aside, and can be opened again without signing in. */
-export type KeptLedger = Label & { name: string };
+export type KeptLedger = ShelvedLedger;
 
 /** Any of these can be repeated after a failure, a lost reply included. */
 export class Account {
@@ -52,8 +50,8 @@ export class Account {
   /** The owner has shown that this code is written down. */
   noteRecoveryCodeSaved(code: string): Promise<Outcome> {
     return this.ledgers.step(async () => {
-      const id = recoveryIdOf(readRecoveryCode(code) ?? fail('recovery_code_invalid'));
-      await this.ledgers.shop.store.write((transaction) => transaction.setMeta(SAVED_CODE, id));
+      const recovery = readRecoveryCode(code) ?? fail('recovery_code_invalid');
+      await this.ledgers.shop.store.write((transaction) => noteCodeSaved(transaction, recovery));
       return undefined;
     });
   }
@@ -62,20 +60,13 @@ export class Account {
   isRecoveryCodeSaved(): Promise<Outcome<boolean>> {
     return this.ledgers.step(async () => {
       const { keyring, owner, shop } = this.ledgers;
-      const keys = await keyring.ownerKeys(owner.business).read();
-      const saved = await shop.store.read((db) => readMeta<string>(db, SAVED_CODE));
-      return keys !== null && saved === recoveryIdOf(keys.recovery);
+      return isCodeSaved(shop.store, await keyring.ownerKeys(owner.business).read());
     });
   }
 
-  /** For writing backups. Not for showing: it asks for no unlock. */
+  /** Not for showing: it asks for no unlock. */
   ownerKeys(): Promise<Outcome<OwnerKeys>> {
     return this.ledgers.step(() => ownerKeys(this.ledgers));
-  }
-
-  /** Takes in the keys from a backup of this business. A recovery code that has replaced the backup's stays. */
-  adoptOwnerKeys(business: string, keys: OwnerKeys): Promise<Outcome<OwnerKeys>> {
-    return this.ledgers.step(() => this.ledgers.keyring.adoptOwnerKeys(business, keys));
   }
 
   /** Locks the ledger and deletes nothing. An empty one opens in its place. */
@@ -93,10 +84,9 @@ export class Account {
     return this.ledgers.step(() => erase(this.ledgers, agreed));
   }
 
+  /** Signing out also hides the other copies of that business, since they share its keys. */
   kept(): KeptLedger[] {
-    return this.ledgers.shelf.others.flatMap(({ name, label }) =>
-      label && !label.locked ? [{ ...label, name }] : [],
-    );
+    return this.ledgers.closed.filter((file) => !this.ledgers.shelved(file)?.locked);
   }
 
   /** Sets the open ledger aside, and opens a kept one or a new one. */

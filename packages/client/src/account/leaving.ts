@@ -40,6 +40,7 @@ export async function erase(ledgers: Ledgers, agreed: { unsent: number }): Promi
   const unsent = (await heldLedgers(ledgers)).reduce((sum, held) => sum + (held.unsent ?? 0), 0);
   if (unsent > agreed.unsent) fail('unsent_entries');
   await ledgers.keyring.joining().remove();
+  await ledgers.shelf.dropHalfFilled();
   await ledgers.switchTo({}, { locked: ledgers.status.account !== null });
   for (const { name, label } of ledgers.shelf.others) {
     if (label) {

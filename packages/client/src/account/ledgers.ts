@@ -26,7 +26,11 @@ export interface Switching {
   setAside?: boolean;
 }
 
-const isSame = (a: Holder | undefined, b: Holder) => a?.business === b.business && a.member === b.member;
+/** A closed ledger file, with what is known of it. */
+export type ShelvedLedger = Label & { name: string };
+
+export const isSame = (a: Holder | undefined, b: Holder) =>
+  a?.business === b.business && a.member === b.member;
 
 /** The ledger that is open, with its sync, and the changing of it for another. */
 export class Ledgers {
@@ -112,6 +116,16 @@ export class Ledgers {
     return isSame(this.shop.store.identity, holder) || this.shelved(holder) !== undefined;
   }
 
+  get closed(): ShelvedLedger[] {
+    return this.shelf.others.flatMap(({ name, label }) => (label ? [{ ...label, name }] : []));
+  }
+
+  /** This holder's closed file. Of several, the one that synced: the others are copies that a restore replaced. */
+  shelved(holder: Holder): ShelvedLedger | undefined {
+    const theirs = this.closed.filter((file) => isSame(file, holder)).reverse();
+    return theirs.find(({ locked }) => locked) ?? theirs.find(({ email }) => email) ?? theirs[0];
+  }
+
   /** Businesses are never merged, and none goes out of sight unless that was agreed. */
   checkRoomFor(holder: Holder, { setAside }: Switching): void {
     const { identity } = this.shop.store;
@@ -163,12 +177,8 @@ export class Ledgers {
     }
   }
 
-  private shelved(holder: Holder): string | undefined {
-    return this.shelf.others.filter(({ label }) => isSame(label, holder)).at(-1)?.name;
-  }
-
   private async openFor(holder: Holder, { setAside }: Switching): Promise<void> {
-    const name = this.shelved(holder);
+    const name = this.shelved(holder)?.name;
     if (name !== undefined) {
       try {
         return await this.open({ name }, false);
@@ -182,8 +192,10 @@ export class Ledgers {
   private async open(destination: Destination, locked: boolean): Promise<void> {
     const left = this.shop;
     const leftName = this.shelf.current;
-    const label = await this.label();
-    this.shop = await this.shelf.switchTo(destination, label ? { ...label, locked } : undefined);
+    this.shop = await this.shelf.switchTo(destination, async () => {
+      const label = await this.label();
+      return label ? { ...label, locked } : undefined;
+    });
     // Screens let go of the old file before it closes under them.
     this.publish(UNLINKED);
     await left.store.close();

@@ -15,7 +15,10 @@ export class Phone {
   readonly account: Account;
   readonly team: Team;
 
-  private constructor(private readonly ledgers: Ledgers) {
+  private constructor(
+    /** For the parts of the client that are loaded apart, such as backup. */
+    readonly ledgers: Ledgers,
+  ) {
     this.account = new Account(ledgers);
     this.team = new Team(ledgers);
   }

@@ -57,7 +57,7 @@ export class Keyring {
     return id;
   }
 
-  /** Takes in keys from the server or a backup, and loses none of the backup keys that this phone had. */
+  /** Takes in keys from the server, and loses none of the backup keys that this phone had. */
   async adoptOwnerKeys(business: string, keys: OwnerKeys): Promise<OwnerKeys> {
     const secret = this.ownerKeys(business);
     const merged = mergeOwnerKeys(keys, await secret.read());
