@@ -103,7 +103,7 @@ export const DAILY_LIFE = {
   act: [34, anyPhone, act],
   sync: [16, ({ phones }) => idle(phones), (world, phone) => phone.sync().then(() => carry(world, phone))],
   carry: [14, ({ phones }) => phones.filter((phone) => phone.flight), carry],
-  strayArrives: [3, noPhone, strayArrives],
+  strayArrives: [8, ({ strays }) => strays.map(({ phone }) => phone), strayArrives],
   mend: [
     8,
     ({ phones, links }) =>

@@ -1,7 +1,6 @@
 /** What an employee's altered app might send. None of it may change a figure, or hold up an honest entry. */
 import { OWNER, SHARED } from '@shop-ledger/ledger';
 import { rowsOf } from '../model/figures';
-import { pathOf } from './world';
 
 /** Entries that the server or the receiving phone must refuse. The note keeps them apart from honest ones. */
 function refusable({ member, point }, header) {
@@ -45,8 +44,8 @@ export async function forge(world, phone) {
   if (shop.store.identity.readOnly || phone.disk.full || phone.disk.crash) return;
   const header = await shop.ask(async ({ now, today }) => ({ stamp: now, at: now, day: today }));
 
-  if (phone.flight && !phone.flight.reply && pathOf(phone.flight.request) === '/sync/push') {
-    const { request } = phone.flight;
+  if (phone.lastPush && dice.chance(0.25)) {
+    const request = phone.lastPush;
     const [honest] = JSON.parse(request.body).entries;
     const payload = Buffer.from(dice.bytes(60)).toString('base64url');
     const entries = [{ ...honest, id: shop.newId(), payload }, { ...honest, id: shop.newId() }, { id: 7 }];
@@ -55,7 +54,7 @@ export async function forge(world, phone) {
     const raw = await overreaching(shop, dice, header);
     if (raw) await shop.store.write((transaction) => transaction.accept([raw], { confirmed: false }));
   } else {
-    // It goes among the honest entries, so that one that is refused stands in their way.
+    // The phone's outbox sends what it holds unread, and such a row changes none of its own figures.
     const { author, scope, body } = dice.pick(refusable(shop.store.identity, header));
     const text = `INSERT INTO unread (id, author, scope, body, confirmed, reason, format)
                   VALUES (?, ?, ?, ?, 0, 'forbidden', 1e6)`;

@@ -1,7 +1,7 @@
 /** An app from before three kinds of entry existed. It meets them through the real code, as kinds it cannot read. */
 
-const NEWER_TYPES = /"type":"(return|count|forgiving)"/;
-export const NEWER_ACTIONS = ['takeReturn', 'count', 'forgive'];
+const NEWER_TYPES = /"type":"(return|count|arrival)"/;
+export const NEWER_ACTIONS = ['takeReturn', 'count', 'arrival'];
 
 export function runAsOlderApp(store) {
   const write = store.write.bind(store);

@@ -16,6 +16,7 @@ export class SimulatedPhone {
   isOlderApp = false;
   /** The request that it is waiting on: `{ request, answer }`, and `reply` once the server has had it. */
   flight = undefined;
+  lastPush = undefined;
   /** How its last sync ended. */
   outcome = undefined;
   /** The server has refused it for good, at a time when that could leave entries behind. */

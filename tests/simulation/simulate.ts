@@ -6,7 +6,6 @@ import { FATES } from './network-faults';
 import { World } from './world';
 
 const STEPS = 130;
-const PAUSES_MS = [0, 0, 0, 1, 1000, 60_000, 20 * 60_000, 3 * 3_600_000];
 
 async function live(world) {
   const { dice } = world;
@@ -23,7 +22,8 @@ async function live(world) {
     const phones = candidates(world);
     if (phones.length === 0) continue;
     const phone = dice.pick(phones);
-    world.now += dice.pick(PAUSES_MS);
+    // Mostly short, so that a delayed request can arrive before its token expires.
+    world.now += dice.chance(0.03) ? 9 * 3_600_000 : dice.pick([0, 0, 1, 1000, 20_000]);
     world.story.push(`${step++} ${name} ${phone?.name ?? ''}`);
     await happen(world, phone);
   }

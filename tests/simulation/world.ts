@@ -50,7 +50,8 @@ export class World {
   /** A request arrives at the server. */
   async deliver(phone, request) {
     this.secrets.overhear(request);
-    if (pathOf(request) === '/sync/leave') this.checkLeaving(phone);
+    if (pathOf(request) === '/sync/push') phone.lastPush = request;
+    if (pathOf(request) === '/sync/leave' && request === phone.flight?.request) this.checkLeaving(phone);
     const send = (changed = request) => this.server.handle(changed);
     const { status, body } = await this.knockOut(send, { request, phone, server: this.server });
     if (pathOf(request) === '/sync/pull' && status === 200 && !phone.isOwners) this.checkPage(phone, body);
@@ -127,9 +128,7 @@ export class World {
     }
   }
 
-  /** Only a request that the phone is waiting on says what it holds now. */
   private checkLeaving(phone) {
-    if (pathOf(phone.flight?.request ?? { url: 'about:blank' }) !== '/sync/leave') return;
     const own = this.promises.due().filter(({ author }) => author === phone.member);
     assert.ok(
       own.every(({ id }) => this.promises.reachedServer(id)),
