@@ -24,6 +24,7 @@ import { keychain } from '../platform/keychain';
 import { followPresence } from '../platform/presence';
 import { random } from '../platform/random';
 import { unlock } from '../platform/unlock';
+import { ExportJob } from '../state/export-job';
 import { languagePreference } from '../state/language';
 import { followShop, type Live } from '../state/live';
 import { TappedInvite } from '../state/phone';
@@ -46,6 +47,7 @@ class StartUp {
   private shelf?: Shelf;
   private shop?: Shop;
   private live?: Live;
+  private exportJob?: ExportJob;
   /** Stops sync, and closes the shop. */
   private goOffline?: () => Promise<void>;
   private count = 0;
@@ -67,6 +69,7 @@ class StartUp {
     const { shop, live, goOffline } = this;
     this.shop = this.live = this.goOffline = undefined;
     live?.stop();
+    this.exportJob?.clear();
     await (goOffline ? goOffline() : shop?.store.close());
   }
 
@@ -118,6 +121,7 @@ class StartUp {
 
   private async present(shelf: Shelf, shop: Shop, phone: Phone | undefined): Promise<void> {
     this.live?.stop();
+    this.exportJob?.clear();
     forgetFiles();
     this.shop = shop;
     const live = await followShop(shop, (error) => this.warn('unexpected', error));
@@ -130,6 +134,7 @@ class StartUp {
       phone,
       isDemo: !phone,
       tappedInvite: this.tappedInvite,
+      exportJob: (this.exportJob = new ExportJob(shop)),
       switchShop: (open = () => shelf.openCurrent()) => this.open(async () => ({ shop: await open() })),
       enterDemo: async (onProgress) => {
         const language = readPreference(this.preferences, languagePreference);

@@ -3,6 +3,7 @@ import type { Business, Identity, Member, Phone, Point, Shelf, Shop } from '@sho
 import { OWNER, type Day } from '@shop-ledger/ledger';
 import { createContext, use, useMemo } from 'react';
 import { useCell, useValue } from 'tinybase/ui-react';
+import type { ExportJob } from './export-job';
 import type { Live, LiveRows } from './live';
 import type { TappedInvite } from './phone';
 import { usePreference, type Preference, type Update } from './preferences';
@@ -14,6 +15,7 @@ export interface Session {
   /** The account, the team and sync. The demo shop has none. */
   phone: Phone | undefined;
   tappedInvite: TappedInvite;
+  exportJob: ExportJob;
   /** The demo shop has its own file, and never syncs or backs up. */
   isDemo: boolean;
   /** Closes the open shop and opens another: by default the shelf's current one. The screens start afresh. */

@@ -39,9 +39,6 @@ export const STOCK_HEADINGS = {
   stock: words('Left in stock', 'Остаток', 'Боқимонда'),
   low: words('Low at', 'Минимум', 'Ҳадди ақал'),
   value: words('Worth at cost', 'Сумма по закупке', 'Маблағ бо нархи харид'),
-  arrived: words('Arrived in the period', 'Приход за период', 'Воридот дар давра'),
-  sold: words('Sold in the period', 'Продано за период', 'Фурӯш дар давра'),
-  adjusted: words('Adjusted in the period', 'Поправки за период', 'Ислоҳ дар давра'),
 };
 
 /** One row for each open debt, so a customer may have several. Import reads the columns up to `due`. */

@@ -1,3 +1,8 @@
 import type { Feature } from '../../ui/feature';
+import { ExportNotice, ExportRow, ExportScreen } from './ExportScreen';
 
-export const exporting: Feature = {};
+export const exporting: Feature = {
+  screens: { Export: ExportScreen },
+  settings: ExportRow,
+  homeNotice: ExportNotice,
+};
