@@ -88,7 +88,7 @@ async function play(seed, steps, typesWritten) {
 const HISTORIES = Number(process.env.HISTORIES ?? 40);
 
 test('every phone agrees with the naive ledger, with any order of its entries, and with a rebuild', async () => {
-  const typesWritten = new Set(['business', 'point', 'member']);
+  const typesWritten = new Set(['business', 'point', 'member', 'import', 'importUndo']);
   const steps = fc.array(fc.noBias(fc.integer()), { maxLength: 250, size: 'max' });
   const property = fc.asyncProperty(fc.noBias(fc.integer()), steps, async (seed, steps) => {
     const { team, dice, time } = await play(seed, steps, typesWritten);

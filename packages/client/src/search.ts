@@ -27,7 +27,8 @@ const PLAIN_LETTERS = anyOf(PLAIN);
 const SOUND_LETTERS = anyOf(SOUNDS);
 
 const lowered = (text: string): string => text.normalize('NFC').toLowerCase().trim();
-const plain = (text: string): string =>
+/** In lower case, with Tajik's own letters as a Russian keyboard has them. */
+export const plain = (text: string): string =>
   lowered(text).replace(PLAIN_LETTERS, (letter) => PLAIN[letter] ?? letter);
 
 /** The same for `Ҷамшед`, `чамшед`, `Джамшед` and `jamshed`. */

@@ -25,6 +25,8 @@ export interface Planned {
   draft: (desk: Desk) => Promise<Draft[]>;
 }
 
+export type WriteStep = (drafts: readonly Draft[]) => Promise<void>;
+
 /** How many actions are remembered, to tell a second tap from other content under the same id. */
 const REMEMBERED = 20;
 
@@ -74,6 +76,17 @@ export class Shop {
       }
       await transaction.append(made);
       return made.map(({ entry }) => entry);
+    });
+  }
+
+  /** One action too long to draft at once: it writes step by step, in one transaction, all or none. */
+  doInSteps<Value>(work: (desk: Desk, write: WriteStep) => Promise<Value>): Promise<Result<Value>> {
+    return this.attempt((transaction) => {
+      const desk = new Desk(transaction.db, writer(transaction), this.ports, this.newId());
+      return work(desk, async (drafts) => {
+        const named = drafts.map((draft) => ({ ...draft, id: draft.id ?? desk.newId() }));
+        await transaction.append(await enter(transaction, desk, named, undefined));
+      });
     });
   }
 

@@ -29,6 +29,8 @@ const header = {
   group: v.optional(f.id),
   /** The voided entry that this one records again. */
   copyOf: v.optional(f.id),
+  /** The import that wrote it. Unlike a group's, an import's entries can each be voided alone. */
+  imported: v.optional(f.id),
 };
 
 const kind = <const Type extends string, const Fields extends v.ObjectEntries>(type: Type, fields: Fields) =>
@@ -45,6 +47,8 @@ const note = v.optional(f.note);
 const goods = { product: f.id, qty: f.positiveQuantity, unitCost: f.money };
 const goodsLines = linesOf(v.strictObject(goods));
 const lineIndex = v.pipe(v.number(), v.integer(), v.minValue(0), v.maxValue(LIMITS.lines));
+
+const rowCount = v.pipe(v.number(), v.integer(), v.minValue(0));
 
 const saleLine = v.union([
   v.strictObject({ ...goods, price: f.money, total: f.money }),
@@ -156,6 +160,8 @@ const entrySchema = v.variant('type', [
   kind('productEdit', {
     record: f.id,
     set: v.strictObject({ ...v.partial(productFields).entries, archived }),
+    /** What an import replaced, so that undoing it can put that back. */
+    was: v.optional(v.partial(productFields)),
   }),
   kind('party', { role, set: partyFields }),
   kind('partyEdit', {
@@ -167,6 +173,14 @@ const entrySchema = v.variant('type', [
       archived,
     }),
   }),
+
+  kind('import', {
+    what: v.picklist(['products', 'debts']),
+    file: note,
+    added: rowCount,
+    updated: rowCount,
+  }),
+  kind('importUndo', { import: f.id }),
 ]);
 
 export type Entry = v.InferOutput<typeof entrySchema>;

@@ -36,6 +36,8 @@ const RULES: Record<EntryType, Rule> = {
   productEdit: { scope: 'shared' },
   party: { scope: 'shared', employee: true },
   partyEdit: { scope: 'shared', employee: true },
+  import: { scope: 'shared' },
+  importUndo: { scope: 'shared' },
 };
 
 export const ENTRY_TYPES = Object.keys(RULES) as readonly EntryType[];

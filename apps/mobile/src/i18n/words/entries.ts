@@ -31,6 +31,8 @@ const types: Record<EntryType, string> = {
   productEdit: 'Product changed',
   party: 'New contact',
   partyEdit: 'Contact changed',
+  import: 'Import',
+  importUndo: 'Import undone',
 };
 
 export const entryWords = translations({
@@ -76,6 +78,8 @@ export const entryWords = translations({
       productEdit: 'Товар изменён',
       party: 'Новый контакт',
       partyEdit: 'Контакт изменён',
+      import: 'Импорт',
+      importUndo: 'Импорт отменён',
     },
     soldByOwner: 'Продал владелец',
     voided: 'Отменено',
@@ -117,6 +121,8 @@ export const entryWords = translations({
       productEdit: 'Мол тағйир ёфт',
       party: 'Шахси нав',
       partyEdit: 'Маълумоти шахс тағйир ёфт',
+      import: 'Импорт',
+      importUndo: 'Импорт бекор шуд',
     },
     soldByOwner: 'Соҳиб фурӯхт',
     voided: 'Бекор шуд',

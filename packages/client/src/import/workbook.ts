@@ -1,0 +1,79 @@
+/** Reads spreadsheets with SheetJS. It is large, so this file is loaded only when one is opened. */
+import { read, set_cptable, SSF, type CellObject, type ParsingOptions, type WorkSheet } from '@e965/xlsx';
+import { SHEET_NAMES } from '../export/headings';
+import { dayOfSerial } from './dates';
+import {
+  IMPORT_LIMITS,
+  isFilled,
+  LAST_ROW,
+  tidy,
+  type Cell,
+  type FileResult,
+  type ImportKind,
+  type Sheet,
+} from './sheet';
+
+/** Dates stay serial numbers, since SheetJS's own conversion drifts with the time zone. */
+const OPTIONS: ParsingOptions = {
+  dense: true,
+  raw: true,
+  cellNF: true,
+  cellText: false,
+  cellHTML: false,
+  cellFormula: false,
+  sheetRows: LAST_ROW + IMPORT_LIMITS.titleRows,
+};
+
+/** Old Macs count days from 1904. */
+const DAYS_TO_1904 = 1462;
+
+/** Excel 95, which 1C 7.7 writes, keeps its text in a code page that the file names. */
+export async function loadCodePages(): Promise<void> {
+  set_cptable(await import('@e965/xlsx/dist/cpexcel.full.mjs'));
+}
+
+function cellOf(cell: CellObject | undefined, firstDay: number): Cell {
+  if (cell?.t === 'e') return '#ERROR';
+  if (typeof cell?.v !== 'number') return tidy(String(cell?.v ?? ''));
+  const { v: value, z: format = 'General' } = cell;
+  if (!Number.isFinite(value)) return String(value);
+  if (format === 'General') return value;
+  if ((SSF as { is_date(format: unknown): boolean }).is_date(format))
+    return dayOfSerial(value + firstDay) ?? value;
+  // A barcode or a phone number that is shown with its leading zeros.
+  const padded = typeof format === 'string' && /^0{6,}$/.test(format) && Number.isInteger(value);
+  return padded ? String(value).padStart(format.length, '0') : value;
+}
+
+function sheetOf(name: string, sheet: WorkSheet | undefined, firstDay: number): Sheet {
+  const data = ((sheet?.['!data'] ?? []) as (CellObject[] | undefined)[]).slice(0, OPTIONS.sheetRows);
+  const rows = Array.from(data, (row = []) =>
+    Array.from(row.slice(0, IMPORT_LIMITS.columns), (cell) => cellOf(cell, firstDay)),
+  );
+  return { name, rows, tooLong: rows.slice(LAST_ROW).some((row) => row.some(isFilled)) };
+}
+
+/** In the app's own export, the other sheets may be very long, and are of no use here. */
+function wantedOf(names: string[], kind: ImportKind): string[] {
+  const own = (sheet: keyof typeof SHEET_NAMES): string[] =>
+    names.filter((name) => Object.values(SHEET_NAMES[sheet]).includes(name));
+  const wanted = own(kind === 'products' ? 'stock' : 'debts');
+  return wanted.length > 0 && own('summary').length > 0 && own('sales').length > 0 ? wanted : names;
+}
+
+/** `content` is a workbook's bytes, or the text of the HTML or XML that some programs save as .xls. */
+export function readWorkbook(content: Uint8Array | string, kind: ImportKind): FileResult<Sheet[]> {
+  const type = typeof content === 'string' ? 'string' : 'array';
+  try {
+    const names = type === 'array' && read(content, { type, bookSheets: true }).SheetNames;
+    const book = read(content, { ...OPTIONS, type, ...(names && { sheets: wantedOf(names, kind) }) });
+    const firstDay = book.Workbook?.WBProps?.date1904 ? DAYS_TO_1904 : 0;
+    const wanted = wantedOf(book.SheetNames, kind);
+    // SheetJS leaves out a sheet that it cannot read.
+    if (!wanted.some((name) => book.Sheets[name])) return { ok: false, code: 'damaged' };
+    return { ok: true, value: wanted.map((name) => sheetOf(name, book.Sheets[name], firstDay)) };
+  } catch (cause) {
+    const locked = cause instanceof Error && /password|encrypt/i.test(cause.message);
+    return { ok: false, code: locked ? 'password' : 'damaged', cause };
+  }
+}
