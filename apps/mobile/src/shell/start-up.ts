@@ -50,6 +50,7 @@ class StartUp {
   private exportJob?: ExportJob;
   /** Stops sync, and closes the shop. */
   private goOffline?: () => Promise<void>;
+  private preferencesWritten = (): Promise<unknown> => Promise.resolve();
   private count = 0;
 
   constructor(private readonly show: (stage: Stage) => void) {}
@@ -80,7 +81,9 @@ class StartUp {
 
   private async firstOpening(): Promise<Shelf> {
     const shelf = await Shelf.open(ports);
-    await keepPreferences(this.preferences, (error) => this.warn('preferencesFailed', error));
+    this.preferencesWritten = await keepPreferences(this.preferences, (error) =>
+      this.warn('preferencesFailed', error),
+    );
     return shelf;
   }
 
@@ -135,6 +138,7 @@ class StartUp {
       isDemo: !phone,
       tappedInvite: this.tappedInvite,
       exportJob: (this.exportJob = new ExportJob(shop)),
+      preferencesWritten: this.preferencesWritten,
       switchShop: (open = () => shelf.openCurrent()) => this.open(async () => ({ shop: await open() })),
       enterDemo: async (onProgress) => {
         const language = readPreference(this.preferences, languagePreference);

@@ -38,8 +38,15 @@ export function writePreference<Value>(store: Store, which: Preference<Value>, v
 /** The persister reports an empty table, as on a first start, with this error. */
 const NOTHING_STORED = 'tinybase:1:null';
 
-/** Loads the store, and saves it after each change. The shop works without it, so a failure only goes to `onFailure`. */
-export async function keepPreferences(store: Store, onFailure: (error: unknown) => void): Promise<void> {
+/**
+ * Loads the store, saves it after each change, and gives a way to wait for the changes so far to be written. The
+ * shop works without it, so a failure only goes to `onFailure`.
+ */
+export async function keepPreferences(
+  store: Store,
+  onFailure: (error: unknown) => void,
+): Promise<() => Promise<unknown>> {
+  let written: Promise<unknown> = Promise.resolve();
   try {
     const persister = createExpoSqlitePersister(
       store,
@@ -49,10 +56,11 @@ export async function keepPreferences(store: Store, onFailure: (error: unknown) 
       (error: unknown) => String(error).endsWith(NOTHING_STORED) || onFailure(error),
     );
     await persister.load();
-    store.addValuesListener(() => void persister.save());
+    store.addValuesListener(() => void (written = persister.save()));
   } catch (error) {
     onFailure(error);
   }
+  return () => written;
 }
 
 export const PreferencesContext = createContext<Store>(createStore());

@@ -16,6 +16,8 @@ export interface Session {
   phone: Phone | undefined;
   tappedInvite: TappedInvite;
   exportJob: ExportJob;
+  /** Resolves once the preferences, as they are now, have been written. */
+  preferencesWritten(): Promise<unknown>;
   /** The demo shop has its own file, and never syncs or backs up. */
   isDemo: boolean;
   /** Closes the open shop and opens another: by default the shelf's current one. The screens start afresh. */

@@ -1,19 +1,12 @@
 /** A list of goods that is being typed. It is kept on the phone at every step, so leaving or a kill loses nothing. */
-import {
-  findEntry,
-  productsById,
-  voidEntry,
-  type Action,
-  type Command,
-  type Query,
-} from '@shop-ledger/client';
+import { productsById, voidEntry, type Action, type Command, type Query } from '@shop-ledger/client';
 import type { Id } from '@shop-ledger/ledger';
 import { useEffect, useState } from 'react';
 import * as v from 'valibot';
 import { useAnswer } from '../../state/answers';
+import { useKeptForm, type KeptForm } from '../../state/kept-form';
 import { usePoints } from '../../state/points';
 import { preference } from '../../state/preferences';
-import { useShop, useShopPreference } from '../../state/session';
 import { useRoutes } from '../../ui/routes';
 import { useSave, type Saver } from '../../ui/save';
 
@@ -62,7 +55,7 @@ const DRAFTS = {
 
 export type GoodsKind = keyof typeof DRAFTS;
 
-export interface Drafting {
+export interface Drafting extends Pick<KeptForm<GoodsDraft>, 'idToSave'> {
   kind: GoodsKind;
   draft: GoodsDraft;
   /** Where its goods are. Once it has a line, it stays there whichever point is looked at. */
@@ -74,53 +67,46 @@ export interface Drafting {
   clear(): () => void;
 }
 
-/** The app may have been killed between saving a draft and emptying it, or a backup may have replaced its products. */
-const isSpent: Query<{ id?: Id; ids: Id[] }, { id?: Id; saved: boolean; missing: Id[] }> = async (
-  view,
-  { id, ids },
-) => {
-  if (id === undefined) return { saved: false, missing: [] };
+/** A backup may have replaced the products that a list names. */
+const missingProducts: Query<Id[], Id[]> = async (view, ids) => {
   const known = new Set((await productsById(view, { ids })).map((product) => product.id));
-  return {
-    id,
-    saved: (await findEntry(view, { entry: id })) !== undefined,
-    missing: ids.filter((each) => !known.has(each)),
-  };
+  return ids.filter((each) => !known.has(each));
 };
 
 export function useDraft(kind: GoodsKind): Drafting {
-  const [shop, points, [draft, setDraft]] = [useShop(), usePoints(), useShopPreference(DRAFTS[kind])];
+  const [points, { form: draft, change: setDraft, clear, idToSave }] = [
+    usePoints(),
+    useKeptForm(DRAFTS[kind]),
+  ];
   const held = draft.lines.length > 0 ? points.choices.find(({ id }) => id === draft.point)?.id : undefined;
   const point = held ?? points.working ?? '';
 
-  const [found] = useState({ id: draft.id, ids: draft.lines.map(({ product }) => product) });
-  const spent = useAnswer(isSpent, found.id === draft.id ? found : { ids: [] });
+  const [found] = useState(draft.lines.map(({ product }) => product));
+  const missing = useAnswer(missingProducts, found);
   useEffect(() => {
-    if (!spent || (!spent.saved && spent.missing.length === 0)) return;
-    setDraft((current) => {
-      if (current.id !== spent.id) return current;
-      return spent.saved
-        ? EMPTY
-        : { ...current, lines: current.lines.filter(({ product }) => !spent.missing.includes(product)) };
-    });
-  }, [spent, setDraft]);
+    if (!missing?.length) return;
+    setDraft((current) => ({
+      ...current,
+      lines: current.lines.filter(({ product }) => !missing.includes(product)),
+    }));
+  }, [missing, setDraft]);
 
   return {
     kind,
     draft,
     point,
+    idToSave,
     change: (changes) => setDraft((current) => ({ ...current, ...changes })),
     setLine: (product, line) =>
       setDraft((current) => {
         const place = current.lines.findIndex((each) => each.product === product);
         const lines = [...current.lines];
         lines.splice(place < 0 ? lines.length : place, 1, ...(line ? [line] : []));
-        return lines.length > 0 ? { ...current, id: current.id ?? shop.newId(), point, lines } : EMPTY;
+        return lines.length > 0 ? { ...current, point, lines } : EMPTY;
       }),
     clear() {
-      setDraft(EMPTY);
-      return () =>
-        setDraft((current) => (current.lines.length > 0 ? current : { ...draft, id: shop.newId() }));
+      clear();
+      return () => setDraft((current) => (current.lines.length > 0 ? current : draft));
     },
   };
 }
@@ -130,11 +116,13 @@ export interface DraftSaver extends Saver {
   finish<Input>(command: Command<Input>, input: NoInfer<Input> & Action, done: string): Promise<void>;
 }
 
-export function useDraftSaver({ draft: { id, day, note }, point, clear }: Drafting): DraftSaver {
+export function useDraftSaver({ draft: { day, note }, point, clear, idToSave }: Drafting): DraftSaver {
   const [saver, routes] = [useSave(), useRoutes()];
   return {
     ...saver,
     async finish(command, input, done) {
+      const id = await idToSave();
+      if (!id) return;
       const saved = await saver.save(
         command,
         { ...input, id, point, day, note: note.trim() || undefined },
