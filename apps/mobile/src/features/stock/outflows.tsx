@@ -1,7 +1,7 @@
 /** Goods that leave a point unsold: written off, or sent to another point. */
 import { productsById, transferStock, writeOff, type Product } from '@shop-ledger/client';
-import { sum, valueOf, type Quantity } from '@shop-ledger/ledger';
-import { useState } from 'react';
+import { sum, valueOf, type Id, type Quantity } from '@shop-ledger/ledger';
+import { useState, type ReactNode } from 'react';
 import { commonWords } from '../../i18n/words/common';
 import { entryWords } from '../../i18n/words/entries';
 import { stockWords } from '../../i18n/words/stock';
@@ -18,7 +18,7 @@ import type { ScreenProps } from '../../ui/routes';
 import { Fact } from '../../ui/Row';
 import { Sheet } from '../../ui/Sheet';
 import { Text } from '../../ui/Text';
-import { useDraft, useDraftSaver, type Drafting } from './draft';
+import { useDraft, useDraftSaver, type Drafting, type DraftSaver } from './draft';
 import { GoodsScreen, type LineLook, type LineSheetProps } from './GoodsScreen';
 import { Caption, FinishSheet, LineButtons } from './parts';
 
@@ -78,74 +78,71 @@ function Worth({ drafting: { draft, point } }: { drafting: Drafting }) {
   );
 }
 
-export function WriteOffScreen({ route: { params } }: ScreenProps<'WriteOff'>) {
-  const [words, { types }, drafting, lookOf] = [
-    useWords(stockWords),
-    useWords(entryWords),
-    useDraft('writeOff'),
-    useOutflowLook(),
-  ];
-  const saver = useDraftSaver(drafting);
-  const { lines, reason = 'spoiled' } = drafting.draft;
-  const save = () =>
-    saver.finish(writeOff, { lines, reason }, `${types[reason]}: ${words.items(lines.length)}`);
+interface OutflowProps {
+  drafting: Drafting;
+  first: Id | undefined;
+  onSave: (saver: DraftSaver) => unknown;
+  /** What the last step asks, under the goods' worth. */
+  children: ReactNode;
+}
+
+function Outflow({ drafting, first, onSave, children }: OutflowProps) {
+  const [saver, lookOf] = [useDraftSaver(drafting), useOutflowLook()];
   return (
     <GoodsScreen
       drafting={drafting}
-      first={params?.product}
+      first={first}
       LineSheet={OutflowLineSheet}
       lookOf={lookOf}
       finishing={(close) => (
-        <FinishSheet drafting={drafting} saver={saver} onSave={save} onClose={close}>
+        <FinishSheet drafting={drafting} saver={saver} onSave={() => onSave(saver)} onClose={close}>
           <Worth drafting={drafting} />
-          <Chips
-            label={words.reason}
-            options={optionsOf(REASONS, types)}
-            value={reason}
-            onChange={(picked) => drafting.change({ reason: picked })}
-          />
-          <Text variant="small" tone="muted">
-            {words.reasonHints[reason]}
-          </Text>
+          {children}
         </FinishSheet>
       )}
     />
   );
 }
 
+export function WriteOffScreen({ route: { params } }: ScreenProps<'WriteOff'>) {
+  const [words, { types }, drafting] = [useWords(stockWords), useWords(entryWords), useDraft('writeOff')];
+  const { lines, reason = 'spoiled' } = drafting.draft;
+  const save = (saver: DraftSaver) =>
+    saver.finish(writeOff, { lines, reason }, `${types[reason]}: ${words.items(lines.length)}`);
+  return (
+    <Outflow drafting={drafting} first={params?.product} onSave={save}>
+      <Chips
+        label={words.reason}
+        options={optionsOf(REASONS, types)}
+        value={reason}
+        onChange={(picked) => drafting.change({ reason: picked })}
+      />
+      <Text variant="small" tone="muted">
+        {words.reasonHints[reason]}
+      </Text>
+    </Outflow>
+  );
+}
+
 export function TransferScreen({ route: { params } }: ScreenProps<'Transfer'>) {
-  const [words, { types }, drafting, lookOf] = [
-    useWords(stockWords),
-    useWords(entryWords),
-    useDraft('transfer'),
-    useOutflowLook(),
-  ];
-  const [saver, [tried, setTried]] = [useDraftSaver(drafting), useState(false)];
+  const [words, { types }, drafting] = [useWords(stockWords), useWords(entryWords), useDraft('transfer')];
+  const [tried, setTried] = useState(false);
   const { lines, to: chosen } = drafting.draft;
   const others = usePoints().choices.filter(({ id }) => id !== drafting.point);
   const to = others.length === 1 ? others[0] : others.find(({ id }) => id === chosen);
-  const save = () =>
+  const save = (saver: DraftSaver) =>
     to
       ? saver.finish(transferStock, { lines, to: to.id }, `${types.transferOut} → ${to.name}`)
       : setTried(true);
   return (
-    <GoodsScreen
-      drafting={drafting}
-      first={params?.product}
-      LineSheet={OutflowLineSheet}
-      lookOf={lookOf}
-      finishing={(close) => (
-        <FinishSheet drafting={drafting} saver={saver} onSave={save} onClose={close}>
-          <Worth drafting={drafting} />
-          <Chips
-            label={words.to}
-            options={others.map(({ id, name }) => ({ value: id, label: name }))}
-            value={to?.id}
-            onChange={(picked) => drafting.change({ to: picked })}
-          />
-          <Problem of={tried && !to ? words.sayWhereTo : undefined} />
-        </FinishSheet>
-      )}
-    />
+    <Outflow drafting={drafting} first={params?.product} onSave={save}>
+      <Chips
+        label={words.to}
+        options={others.map(({ id, name }) => ({ value: id, label: name }))}
+        value={to?.id}
+        onChange={(picked) => drafting.change({ to: picked })}
+      />
+      <Problem of={tried && !to ? words.sayWhereTo : undefined} />
+    </Outflow>
   );
 }
