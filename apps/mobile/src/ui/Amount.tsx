@@ -15,6 +15,8 @@ interface BigNumberProps {
   tone?: Tone;
   /** Overrides the variant's size. */
   size?: number;
+  /** The width that other things on its line take. */
+  beside?: number;
   testID?: string;
 }
 
@@ -25,9 +27,10 @@ export function BigNumber({
   variant = 'hero',
   tone,
   size = SIZES[variant],
+  beside = 0,
   testID,
 }: BigNumberProps) {
-  const room = useRoom().width - 112;
+  const room = useRoom().width - 112 - beside;
   const fitted = Math.min(size, room / (text.length * DIGIT_WIDTH));
   return (
     <Digits variant={variant} tone={tone} size={fitted} most={1} testID={testID}>

@@ -38,6 +38,8 @@ export interface ButtonProps {
   onPress: () => unknown;
   kind?: keyof typeof KINDS;
   icon?: IconName;
+  /** A few words under the label. */
+  note?: string;
   /** Puts the icon above the label, for three in a row. */
   stacked?: boolean;
   /** Shares a `Buttons` row equally. */
@@ -52,6 +54,7 @@ export function Button({
   onPress,
   kind = 'primary',
   icon,
+  note,
   stacked,
   grow,
   disabled,
@@ -70,7 +73,7 @@ export function Button({
       style={[
         styles.button,
         fill ? { backgroundColor: colors[fill] } : { minHeight: TARGET },
-        stacked && styles.stacked,
+        (stacked || note !== undefined) && styles.stacked,
         grow && styles.grow,
       ]}
     >
@@ -88,6 +91,11 @@ export function Button({
       >
         {label}
       </Text>
+      {note !== undefined && (
+        <Text variant="small" size={13} most={1.15} tone={tone} center>
+          {note}
+        </Text>
+      )}
     </Tap>
   );
 }

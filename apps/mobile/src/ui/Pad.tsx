@@ -67,17 +67,27 @@ export interface Typing {
   value: number | undefined;
   onKey(key: PadKey): void;
   reset(): void;
+  /** Begins again from this value. */
+  set(value: number | undefined): void;
 }
 
 /** A number being typed. The first key replaces `initial`, as if it were selected. */
 export function useTyping(kind: NumberKind, initial?: number): Typing {
   const [typed, setTyped] = useState<string>();
+  const [given, setGiven] = useState<{ value: number | undefined }>();
   return {
     kind,
     typed: typed ?? '',
-    value: typed === undefined ? initial : typedValue(typed, kind),
+    value: typed === undefined ? (given ? given.value : initial) : typedValue(typed, kind),
     onKey: (key) => setTyped((current) => pressKey(current ?? '', key, kind)),
-    reset: () => setTyped(undefined),
+    reset() {
+      setTyped(undefined);
+      setGiven(undefined);
+    },
+    set(value) {
+      setTyped(undefined);
+      setGiven({ value });
+    },
   };
 }
 

@@ -12,6 +12,8 @@ interface SheetProps {
   title: string;
   /** Without it the sheet cannot be closed: for work that must finish. */
   onClose?: () => void;
+  /** A chip or a button beside the title. */
+  actions?: ReactNode;
   footer?: ReactNode;
   /** Takes most of the screen, and leaves scrolling to its `List`. */
   tall?: boolean;
@@ -19,7 +21,7 @@ interface SheetProps {
 }
 
 /** A panel that rises over the screen. It is open for as long as it is rendered. */
-export function Sheet({ title, onClose, footer, tall, children }: SheetProps) {
+export function Sheet({ title, onClose, actions, footer, tall, children }: SheetProps) {
   const [colors, words, insets] = [useColors(), useWords(commonWords), useSafeAreaInsets()];
   const { opened } = useOverlayControls();
   const close = useRef(onClose);
@@ -56,6 +58,7 @@ export function Sheet({ title, onClose, footer, tall, children }: SheetProps) {
         >
           <View style={styles.header}>
             <Title>{title}</Title>
+            {actions}
             {onClose && <IconButton icon="close" label={words.close} onPress={onClose} />}
           </View>
           <WithinSheet value={self}>

@@ -59,11 +59,13 @@ interface ChipProps {
   selected?: boolean;
   /** What a screen reader says, if the label alone is not enough. */
   spoken?: string;
+  /** For a title bar: a long label takes two lines of smaller letters. */
+  tight?: boolean;
   testID?: string;
 }
 
 /** It looks smaller than it is: the whole 48 dp take the tap. */
-export function Chip({ label, onPress, icon, endIcon, selected, spoken, testID }: ChipProps) {
+export function Chip({ label, onPress, icon, endIcon, selected, spoken, tight, testID }: ChipProps) {
   const colors = useColors();
   const tone = selected ? 'onAction' : 'ink';
   return (
@@ -75,11 +77,25 @@ export function Chip({ label, onPress, icon, endIcon, selected, spoken, testID }
       style={styles.chipTarget}
       testID={testID}
     >
-      <View style={[styles.chip, { backgroundColor: selected ? colors.action : colors.well }]}>
+      <View
+        style={[
+          styles.chip,
+          tight && styles.tight,
+          { backgroundColor: selected ? colors.action : colors.well },
+        ]}
+      >
         {icon && <Icon name={icon} tone={tone} size={18} />}
-        <Text variant="label" tone={tone} most={1.5} numberOfLines={1}>
-          {label}
-        </Text>
+        {label !== '' && (
+          <Text
+            variant="label"
+            tone={tone}
+            size={tight ? 13 : undefined}
+            most={tight ? 1.15 : 1.5}
+            numberOfLines={tight ? 2 : 1}
+          >
+            {label}
+          </Text>
+        )}
         {endIcon && <Icon name={endIcon} tone={tone} size={18} />}
       </View>
     </Tap>
@@ -122,6 +138,7 @@ const styles = StyleSheet.create({
     flexShrink: 1,
     justifyContent: 'center',
   },
+  tight: { paddingRight: 6, paddingVertical: 2, gap: 0 },
   chip: {
     minHeight: 38,
     borderRadius: 19,

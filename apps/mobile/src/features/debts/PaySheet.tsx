@@ -39,7 +39,7 @@ export function PaySheet({ party, balance: current, point, debt, onClose }: PayS
   const [saver, tills, inFront] = [useSave(), useTills(point), useIsFocused()];
   const [isRefund] = useState(current < 0);
   const owed = Math.max(isRefund ? -current : current, 0);
-  const [preset, setPreset] = useState(isRefund ? owed : undefined);
+  const [preset] = useState(isRefund ? owed : undefined);
   const [day, setDay] = useState<Day>();
   const typing = useTyping('money', preset);
   useLeadToShift(saver);
@@ -63,8 +63,7 @@ export function PaySheet({ party, balance: current, point, debt, onClose }: PayS
   }
   function takeWhole(): void {
     saver.setProblem(undefined);
-    setPreset(owed);
-    typing.reset();
+    typing.set(owed);
   }
 
   // A sheet would stay on top of the screen that opens a shift.

@@ -1,120 +1,179 @@
-import { ONE, priceLine } from '@shop-ledger/ledger';
-import { useRef } from 'react';
-import { ScrollView, StyleSheet } from 'react-native';
+import { priceLine } from '@shop-ledger/ledger';
+import { useRef, type ReactNode } from 'react';
+import { ScrollView, StyleSheet, View } from 'react-native';
 import { commonWords } from '../../i18n/words/common';
 import { sellWords } from '../../i18n/words/sell';
 import { useFormats, useWords } from '../../state/language';
 import { Amount } from '../../ui/Amount';
 import { IconButton, Tap } from '../../ui/Button';
 import { Icon } from '../../ui/Icon';
-import { Card, Line } from '../../ui/layout';
+import { Card, CARD_PADDING, Divider, Line } from '../../ui/layout';
 import { Digits, Text } from '../../ui/Text';
 import { TARGET, useRoom } from '../../ui/theme';
-import { typedValue } from '../../ui/typing';
-import { totalOf, withItem, type Basket, type BasketInHand, type Item } from './basket';
+import { toast } from '../../ui/toast';
+import {
+  amountsOf,
+  EMPTY,
+  isEmpty,
+  totalOf,
+  withItem,
+  withoutAmount,
+  withPiece,
+  type Basket,
+  type ChangeBasket,
+  type Item,
+} from './basket';
 
-interface BasketCardProps extends Pick<BasketInHand, 'change'> {
+interface BasketCardProps {
   basket: Basket;
-  /** Leaves the lines out, where the pad needs the room. */
-  totalOnly: boolean;
+  change: ChangeBasket;
+  /** How many lines there is room for. The rest scroll. */
+  rows: number;
   onItem: (item: Item) => void;
   onTotal: () => void;
 }
 
-function ItemRow({ item, change, onItem }: Pick<BasketCardProps, 'change' | 'onItem'> & { item: Item }) {
-  const [words, common, formats] = [useWords(sellWords), useWords(commonWords), useFormats()];
-  const line = priceLine(item);
-  const pieces = item.unit === 'pcs' && 'qty' in item ? item : undefined;
-  const step = (by: number): void =>
-    change((basket) =>
-      withItem(
-        basket,
-        item.product,
-        pieces && pieces.qty + by > 0 ? { ...pieces, qty: pieces.qty + by } : undefined,
-      ),
-    );
+interface BasketRowProps {
+  name: string;
+  sum: string;
+  onPress?: () => void;
+  /** The buttons that change it. */
+  children: ReactNode;
+}
+
+function BasketRow({ name, sum, onPress, children }: BasketRowProps) {
+  const [common, { width, largeText }] = [useWords(commonWords), useRoom()];
+  // Beside the buttons and a long sum, the name would be left a few letters.
+  const under = largeText || width - sum.length * 10 < 290;
+  const figure = (
+    <Digits most={1.3} size={under ? 14 : undefined} style={!under && styles.sum}>
+      {sum}
+    </Digits>
+  );
+  const words = (
+    <>
+      <Text variant="label" most={1.3} numberOfLines={under ? 1 : 2}>
+        {name}
+      </Text>
+      {under && figure}
+    </>
+  );
   return (
-    <Line style={styles.row}>
-      <Tap aria-label={`${common.edit}: ${item.name}`} onPress={() => onItem(item)} style={styles.name}>
-        <Text variant="label" most={1.3} numberOfLines={2}>
-          {item.name}
-        </Text>
-      </Tap>
-      <IconButton
-        tone="green"
-        icon={pieces ? 'minus-circle-outline' : 'close-circle-outline'}
-        label={words[pieces ? 'less' : 'remove'](item.name)}
-        onPress={() => step(-ONE)}
-      />
-      <Digits variant="label" most={1.3} onPress={() => onItem(item)}>
-        {'qty' in line && formats.quantity(line.qty, pieces ? undefined : item.unit)}
-      </Digits>
-      {pieces && (
-        <IconButton
-          tone="green"
-          icon="plus-circle-outline"
-          label={words.more(item.name)}
-          onPress={() => step(ONE)}
-        />
+    <Line testID="basket-line" style={[styles.row, !under && { paddingRight: CARD_PADDING }]}>
+      {onPress ? (
+        <Tap aria-label={`${common.edit}: ${name}`} onPress={onPress} style={styles.name}>
+          {words}
+        </Tap>
+      ) : (
+        <View style={styles.name}>{words}</View>
       )}
-      <Digits most={1.3} style={styles.sum}>
-        {formats.amount(line.total)}
-      </Digits>
+      {children}
+      {!under && figure}
     </Line>
   );
 }
 
-export function BasketCard({ basket, change, totalOnly, onItem, onTotal }: BasketCardProps) {
-  const [words, common, formats, { short }] = [
-    useWords(sellWords),
-    useWords(commonWords),
-    useFormats(),
-    useRoom(),
-  ];
+function ItemRow({ item, change, onItem }: Pick<BasketCardProps, 'change' | 'onItem'> & { item: Item }) {
+  const [words, common, formats] = [useWords(sellWords), useWords(commonWords), useFormats()];
+  const [line, pieces] = [priceLine(item), item.unit === 'pcs'];
+  const quantity = 'qty' in line ? formats.quantity(line.qty, pieces ? undefined : item.unit) : '';
+  const step = (by: 1 | -1) => () => change((basket) => withPiece(basket, item, by));
+  return (
+    <BasketRow name={item.name} sum={formats.amount(line.total)} onPress={() => onItem(item)}>
+      {pieces && (
+        <IconButton
+          tone="green"
+          icon="minus-circle-outline"
+          label={words.less(item.name)}
+          onPress={step(-1)}
+        />
+      )}
+      <Digits
+        variant="label"
+        most={1.3}
+        aria-label={`${common.quantity}: ${quantity}`}
+        onPress={() => onItem(item)}
+      >
+        {quantity}
+      </Digits>
+      {pieces ? (
+        <IconButton tone="green" icon="plus-circle-outline" label={words.more(item.name)} onPress={step(1)} />
+      ) : (
+        <IconButton
+          tone="muted"
+          icon="close-circle-outline"
+          label={words.remove(item.name)}
+          onPress={() => change((basket) => withItem(basket, item.product, undefined))}
+        />
+      )}
+    </BasketRow>
+  );
+}
+
+export function BasketCard({ basket, change, rows, onItem, onTotal }: BasketCardProps) {
+  const [words, common, formats] = [useWords(sellWords), useWords(commonWords), useFormats()];
   const lines = useRef<ScrollView>(null);
-  const [total, amount] = [totalOf(basket), typedValue(basket.typed, 'money')];
+  const total = totalOf(basket);
+
+  function empty(): void {
+    change(() => EMPTY);
+    const bringBack = (): void => change((current) => (isEmpty(current) ? basket : current));
+    toast.done(words.emptied, { label: common.undo, onPress: bringBack }, 'top');
+  }
+
   return (
     <Card style={styles.card}>
-      {!totalOnly && (
-        <ScrollView
-          ref={lines}
-          style={{ maxHeight: TARGET * (short ? 2 : 3.4) }}
-          onContentSizeChange={() => lines.current?.scrollToEnd()}
-        >
-          {amount ? (
-            <Line style={styles.row}>
-              <Text variant="label" style={{ flex: 1 }}>
-                {common.amount}
-              </Text>
-              <IconButton
-                tone="green"
-                icon="close-circle-outline"
-                label={words.remove(common.amount)}
-                onPress={() => change((before) => ({ ...before, typed: '' }))}
-              />
-              <Digits style={styles.sum}>{formats.amount(amount)}</Digits>
-            </Line>
-          ) : null}
-          {basket.items.map((item) => (
-            <ItemRow key={item.product} item={item} change={change} onItem={onItem} />
-          ))}
-        </ScrollView>
+      {rows > 0 && (
+        <>
+          <ScrollView
+            ref={lines}
+            style={{ maxHeight: TARGET * rows }}
+            keyboardShouldPersistTaps="handled"
+            onContentSizeChange={() => lines.current?.scrollToEnd()}
+          >
+            {basket.items.map((item) => (
+              <ItemRow key={item.product} item={item} change={change} onItem={onItem} />
+            ))}
+            {amountsOf(basket).map((amount, place) => (
+              <BasketRow key={place} name={common.amount} sum={formats.amount(amount)}>
+                <IconButton
+                  tone="muted"
+                  icon="close-circle-outline"
+                  label={words.remove(formats.amount(amount))}
+                  onPress={() => change((before) => withoutAmount(before, place))}
+                />
+              </BasketRow>
+            ))}
+          </ScrollView>
+          <Divider />
+        </>
       )}
-      <Tap aria-label={`${common.total}: ${formats.money(total)}`} onPress={onTotal} style={styles.total}>
-        <Text tone="muted" most={1.3} style={{ flex: 1 }}>
-          {common.total}
-        </Text>
-        <Icon name="pencil-outline" tone="muted" size={18} />
-        <Amount variant="big" value={total} testID="basket-total" />
-      </Tap>
+      <Line style={styles.row}>
+        <IconButton icon="trash-can-outline" tone="muted" label={words.empty} onPress={empty} />
+        <Tap aria-label={`${common.total}: ${formats.money(total)}`} onPress={onTotal} style={styles.total}>
+          <Text tone="muted" most={1.15} numberOfLines={1} style={styles.totalLabel}>
+            {common.total}
+          </Text>
+          <Icon name="pencil-outline" tone="muted" size={18} />
+          <Amount variant="big" value={total} beside={TARGET} testID="basket-total" />
+        </Tap>
+      </Line>
     </Card>
   );
 }
 
 const styles = StyleSheet.create({
-  card: { paddingVertical: 0, gap: 0 },
+  card: { padding: 0, gap: 0 },
   row: { gap: 0 },
-  name: { flex: 1, minHeight: TARGET, justifyContent: 'center' },
-  sum: { minWidth: 60, textAlign: 'right' },
-  total: { minHeight: TARGET, flexDirection: 'row', alignItems: 'center', gap: 8 },
+  name: { flex: 1, minHeight: TARGET, justifyContent: 'center', paddingLeft: CARD_PADDING },
+  sum: { minWidth: 56, textAlign: 'right' },
+  total: {
+    flex: 1,
+    minHeight: TARGET,
+    flexDirection: 'row',
+    alignItems: 'center',
+    gap: 6,
+    paddingRight: CARD_PADDING,
+  },
+  totalLabel: { flex: 1 },
 });

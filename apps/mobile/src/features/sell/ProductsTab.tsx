@@ -21,7 +21,8 @@ const tiles: Query<AtPoint & { search: string; limit: number }, Product[]> = (vi
   filter.search.trim() === '' ? bestSellers(view, filter) : products(view, filter);
 
 function Tile({ product, item, onPress }: { product: Product; item?: Item; onPress: () => void }) {
-  const [colors, formats] = [useColors(), useFormats()];
+  const [colors, formats, { askPrice }] = [useColors(), useFormats(), useWords(sellWords)];
+  const { price } = item ?? product;
   const line = item && priceLine(item);
   return (
     <Tap
@@ -29,11 +30,11 @@ function Tile({ product, item, onPress }: { product: Product; item?: Item; onPre
       onPress={onPress}
       style={[styles.tile, { backgroundColor: colors.card, borderColor: item ? colors.green : colors.card }]}
     >
-      <Text variant="label" most={1.6}>
+      <Text variant="label" most={1.6} numberOfLines={4}>
         {product.name}
       </Text>
       <Text variant="small" size={13} tone="muted" most={1.6}>
-        {formats.price(product.price, product.unit)}
+        {price === 0 ? askPrice : formats.price(price, product.unit)}
       </Text>
       {line && 'qty' in line && (
         <View style={[styles.badge, { backgroundColor: colors.action }]}>
@@ -71,7 +72,11 @@ export function ProductsTab({
   const empty = search ? (
     <Empty icon="magnify" title={common.nothingFound} />
   ) : (
-    <Empty icon="package-variant-closed" title={words.noProducts} message={words.noProductsHint} />
+    <Empty
+      icon="package-variant-closed"
+      title={words.noProducts}
+      message={isOwner ? words.noProductsHint : words.sellByAmount}
+    />
   );
   return (
     <>

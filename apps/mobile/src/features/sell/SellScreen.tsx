@@ -1,177 +1,190 @@
-import { DEFAULT_CREDIT_DAYS, partyById, products, sell, type Product, type Sale } from '@shop-ledger/client';
-import { addDays, ONE, type Money } from '@shop-ledger/ledger';
-import { useState } from 'react';
-import { ScrollView } from 'react-native';
+import { partyById, products, type Party, type Product, type Query } from '@shop-ledger/client';
+import type { Id } from '@shop-ledger/ledger';
+import { useState, type ReactNode } from 'react';
+import { ScrollView, View } from 'react-native';
 import * as v from 'valibot';
 import { commonWords } from '../../i18n/words/common';
 import { sellWords } from '../../i18n/words/sell';
 import { useAnswer } from '../../state/answers';
-import { useFormats, useWords } from '../../state/language';
-import { usePoints } from '../../state/points';
+import { useKeptForm } from '../../state/kept-form';
+import { useWords } from '../../state/language';
 import { preference } from '../../state/preferences';
-import { useShop, useShopPreference, useToday } from '../../state/session';
-import { Button } from '../../ui/Button';
-import { optionsOf, Tabs } from '../../ui/choices';
-import { METHOD_ICONS } from '../../ui/entries/describe';
-import { Problem } from '../../ui/feedback';
-import { Buttons } from '../../ui/layout';
-import { useLeadToShift } from '../../ui/lead-to-shift';
-import { useConfirm } from '../../ui/overlays';
+import { useShopPreference } from '../../state/session';
+import { Chip, optionsOf, Tabs } from '../../ui/choices';
+import { NumberSheet } from '../../ui/fields';
 import { Pad, Readout } from '../../ui/Pad';
-import { DayChips } from '../../ui/pickers/days';
-import { PartyPicker, type PickedParty } from '../../ui/pickers/PartyPicker';
 import { PointPicker } from '../../ui/pickers/PointPicker';
 import type { ScreenProps } from '../../ui/routes';
-import { useSave } from '../../ui/save';
 import { Screen } from '../../ui/Screen';
-import { pressKey } from '../../ui/typing';
-import { itemOf, linesOf, totalOf, useBasket, withItem, type Basket, type Item } from './basket';
+import { TARGET, useRoom } from '../../ui/theme';
+import {
+  basketSchema,
+  EMPTY,
+  heldOf,
+  isEmpty,
+  itemOf,
+  totalOf,
+  withAmountAdded,
+  withItem,
+  withKey,
+  withPiece,
+  type Basket,
+  type ChangeBasket,
+  type Item,
+} from './basket';
 import { BasketCard } from './BasketCard';
+import { useCheckout } from './checkout';
+import { ItemSheet } from './ItemSheet';
+import { NoteChips } from './NoteChips';
+import { Parking } from './Parking';
+import { PayButtons } from './PayButtons';
+import { PaymentSheet, type PaymentStart } from './PaymentSheet';
 import { ProductsTab } from './ProductsTab';
-import { ItemSheet, TotalSheet } from './sheets';
 
 const TABS = ['products', 'amount'] as const;
-const METHODS = ['cash', 'card', 'credit'] as const;
 const lastTab = preference('saleTab', v.optional(v.picklist(TABS)), undefined);
+const basketInHand = preference('basket', basketSchema, EMPTY);
 
-/** The payment buttons, which save the sale, and what they may have to ask first. */
-function Payment({
-  basket,
-  total,
-  customer,
-  onSold,
-}: {
+const opening: Query<{ customer?: Id }, { hasProducts: boolean; customer?: Party }> = async (
+  view,
+  { customer },
+) => ({
+  hasProducts: (await products(view, { limit: 1 })).length > 0,
+  customer: customer ? await partyById(view, { party: customer }) : undefined,
+});
+
+interface Picking {
+  /** A product was tapped or scanned. */
+  pick(product: Product): void;
+  edit(item: Item): void;
+  sheet: ReactNode;
+}
+
+/** A piece goes straight in. A product with no price asks for one, and a weighed one for how much. */
+function usePicking(basket: Basket, change: ChangeBasket): Picking {
+  const words = useWords(sellWords);
+  const [asked, ask] = useState<{ price: Product } | { item: Item }>();
+  const close = (): void => ask(undefined);
+
+  function add(product: Product): void {
+    const item = heldOf(basket, product.id) ?? itemOf(product, 0);
+    if (product.unit !== 'pcs') return ask({ item });
+    close();
+    change((before) => withPiece(before, item, 1));
+  }
+  function put(item: Item): void {
+    close();
+    change((before) => withItem(before, item.product, item));
+  }
+
+  return {
+    pick: (product) =>
+      product.price === 0 && !heldOf(basket, product.id) ? ask({ price: product }) : add(product),
+    edit: (item) => ask({ item }),
+    sheet:
+      asked &&
+      ('item' in asked ? (
+        <ItemSheet item={asked.item} onDone={put} onClose={close} />
+      ) : (
+        <NumberSheet
+          title={words.priceOf(asked.price.name)}
+          kind="money"
+          onDone={(price) => (price === undefined ? close() : add({ ...asked.price, price }))}
+          onClose={close}
+        />
+      )),
+  };
+}
+
+interface ChangeLineProps {
   basket: Basket;
-  total: Money | undefined;
-  customer?: string;
-  onSold: () => void;
-}) {
-  const [words, common, formats, confirm] = [
-    useWords(sellWords),
-    useWords(commonWords),
-    useFormats(),
-    useConfirm(),
-  ];
-  const [shop, point, saver] = [useShop(), usePoints().working, useSave()];
-  const [due, setDue] = useState(addDays(useToday(), DEFAULT_CREDIT_DAYS));
-  const [picking, setPicking] = useState(false);
-  useLeadToShift(saver);
-  const lines = linesOf(basket);
+  onPay: (start: PaymentStart) => void;
+  /** Above the pad, the line also ends one amount and begins the next. */
+  onAdd?: () => void;
+}
 
-  async function finish(payment: Pick<Sale, 'pay' | 'customer' | 'due'>): Promise<void> {
-    const options = { done: words.sold(formats.money(total ?? 0)), undo: true, inline: true } as const;
-    if (await saver.save(sell, { id: basket.id, point, lines, total, ...payment }, options)) onSold();
-  }
-
-  async function lend({ ref, name, known }: PickedParty): Promise<void> {
-    const owed = (known?.balance ?? 0) + (total ?? 0);
-    if (known?.limit != null && owed > known.limit) {
-      const message = words.wouldOwe(name, formats.money(owed), formats.money(known.limit));
-      if (!(await confirm({ title: words.overLimit, message, confirm: words.sellAnyway }))) return;
-    }
-    await finish({ pay: 'credit', customer: ref, due });
-  }
-
-  async function pay(method: (typeof METHODS)[number]): Promise<void> {
-    if (method !== 'credit') return finish({ pay: method });
-    const known = customer ? await shop.ask(partyById, { party: customer }) : undefined;
-    return known ? lend({ ref: known.id, name: known.name, known }) : setPicking(true);
-  }
-
-  const usual = customer ? 'credit' : 'cash';
+function ChangeLine({ basket, onPay, onAdd }: ChangeLineProps) {
+  const [words, { width, largeText }] = [useWords(sellWords), useRoom()];
+  const roomy = width >= 360 && !largeText;
+  if (isEmpty(basket)) return <View style={{ height: TARGET }} />;
   return (
-    <>
-      {!picking && <Problem of={saver.problem} />}
-      <Buttons>
-        {METHODS.map((method) => (
-          <Button
-            key={method}
-            grow
-            stacked
-            kind={method === usual ? 'primary' : 'soft'}
-            icon={METHOD_ICONS[method]}
-            label={common.methods[method]}
-            disabled={lines.length === 0 || total === undefined}
-            onPress={() => pay(method)}
-          />
-        ))}
-      </Buttons>
-      {picking && (
-        <PartyPicker
-          role="customer"
-          title={`${common.methods.credit}: ${formats.money(total ?? 0)}`}
-          onPick={(party) => void lend(party)}
-          onClose={() => setPicking(false)}
-        >
-          <DayChips kind="due" value={due} onChange={setDue} />
-          <Problem of={saver.problem} />
-        </PartyPicker>
+    <NoteChips
+      due={totalOf(basket)}
+      onNote={(cash) => onPay({ box: 'cash', cash })}
+      taken={!onAdd ? 54 : roomy ? 136 : 108}
+    >
+      <Chip
+        icon="dots-horizontal"
+        label=""
+        spoken={words.otherPayment}
+        onPress={() => onPay({ box: 'cash' })}
+      />
+      {onAdd && (
+        <View style={{ marginLeft: 'auto' }}>
+          <Chip icon="plus" label={roomy ? words.nextAmount : ''} spoken={words.addAmount} onPress={onAdd} />
+        </View>
       )}
-    </>
+    </NoteChips>
   );
 }
 
-export function SellScreen({ navigation, route }: ScreenProps<'Sell'>) {
-  const [words, common, { basket, change, empty }] = [
-    useWords(sellWords),
-    useWords(commonWords),
-    useBasket(),
-  ];
+export function SellScreen({ route }: ScreenProps<'Sell'>) {
+  const [words, common, { short }] = [useWords(sellWords), useWords(commonWords), useRoom()];
+  const kept = useKeptForm(basketInHand);
+  const { form: basket, change } = kept;
+  const found = useAnswer(opening, { customer: route.params?.customer });
+  const known = found?.customer;
+  const checkout = useCheckout(kept, known && { ref: known.id, name: known.name, known });
+  const picking = usePicking(basket, change);
   const [chosenTab, setTab] = useShopPreference(lastTab);
-  const anyProduct = useAnswer(products, { limit: 1 });
-  const [edited, setEdited] = useState<Item>();
-  const [haggling, setHaggling] = useState(false);
-  const tab = chosenTab ?? (anyProduct && (anyProduct.length > 0 ? 'products' : 'amount'));
-  if (!basket || !tab) return <Screen title={words.title}>{null}</Screen>;
+  const [paying, pay] = useState<PaymentStart>();
+  const tab = chosenTab ?? (found && (found.hasProducts ? 'products' : 'amount'));
+  if (!kept.ready || !tab || (route.params?.customer && !found))
+    return <Screen title={words.title}>{null}</Screen>;
 
-  const put = (item: Item): void => {
-    setEdited(undefined);
-    change((before) => withItem(before, item.product, item));
-  };
-  const pick = (product: Product): void => {
-    const held = basket.items.find((item) => item.product === product.id);
-    if (product.unit !== 'pcs') setEdited(held ?? itemOf(product, 0));
-    else if (held && 'qty' in held) put({ ...held, qty: held.qty + ONE });
-    else (product.price === 0 ? setEdited : put)(itemOf(product));
-  };
-  const onSold = (): void => {
-    setHaggling(false);
-    empty();
-    navigation.goBack();
-  };
-  const payFor = (total: Money | undefined) => (
-    <Payment basket={basket} total={total} customer={route.params?.customer} onSold={onSold} />
+  const [empty, total] = [isEmpty(basket), totalOf(basket)];
+  const card = (rows: number) => (
+    <BasketCard {...{ basket, change, rows }} onItem={picking.edit} onTotal={() => pay({ box: 'total' })} />
   );
-
+  const actions = (
+    <>
+      <PointPicker purpose="working" />
+      <Parking kept={kept} />
+    </>
+  );
+  const footer = (
+    <PayButtons
+      checkout={checkout}
+      terms={{ total }}
+      disabled={empty}
+      onPartPaid={() => pay({ box: 'cash' })}
+    />
+  );
   return (
-    <Screen
-      fixed
-      title={words.title}
-      actions={<PointPicker purpose="working" />}
-      footer={payFor(totalOf(basket))}
-    >
+    <Screen fixed title={known?.name ?? words.title} actions={actions} footer={footer}>
       <Tabs options={optionsOf(TABS, common)} value={tab} onChange={setTab} />
       {tab === 'products' ? (
-        <ProductsTab items={basket.items} onPick={pick} />
+        <>
+          <ProductsTab items={basket.items} onPick={picking.pick} />
+          {!empty && card(short ? 2 : 3)}
+          {!empty && !short && (
+            <View style={{ marginVertical: -6 }}>
+              <ChangeLine basket={basket} onPay={pay} />
+            </View>
+          )}
+        </>
       ) : (
         <ScrollView contentContainerStyle={{ flexGrow: 1 }}>
+          {basket.items.length + basket.amounts.length > 0 && card(short ? 0 : 2)}
           <Readout typing={{ kind: 'money', typed: basket.typed, value: undefined }} />
-          <Pad
-            onKey={(key) => change((before) => ({ ...before, typed: pressKey(before.typed, key, 'money') }))}
-          />
+          <ChangeLine basket={basket} onPay={pay} onAdd={() => change(withAmountAdded)} />
+          <Pad onKey={(key) => change((before) => withKey(before, key))} />
         </ScrollView>
       )}
-      {(tab === 'products' ? linesOf(basket) : basket.items).length > 0 && (
-        <BasketCard
-          basket={basket}
-          change={change}
-          totalOnly={tab === 'amount'}
-          onItem={setEdited}
-          onTotal={() => setHaggling(true)}
-        />
+      {picking.sheet}
+      {paying && !empty && (
+        <PaymentSheet checkout={checkout} asked={total} start={paying} onClose={() => pay(undefined)} />
       )}
-      {edited && <ItemSheet item={edited} onDone={put} onClose={() => setEdited(undefined)} />}
-      {haggling && <TotalSheet total={totalOf(basket)} payFor={payFor} onClose={() => setHaggling(false)} />}
     </Screen>
   );
 }

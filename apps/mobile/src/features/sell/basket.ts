@@ -1,6 +1,7 @@
-/** The sale in progress. It is kept among the phone's preferences, so it survives the app being killed. */
-import { findEntry, type Product } from '@shop-ledger/client';
+/** The sale in progress: products, plain amounts, and the amount that is on the pad. */
+import type { Product } from '@shop-ledger/client';
 import {
+  moneyText,
   ONE,
   priceBasket,
   saleTotal,
@@ -8,74 +9,80 @@ import {
   type BasketLine,
   type Id,
   type Money,
+  type Quantity,
 } from '@shop-ledger/ledger';
-import { useEffect, useState } from 'react';
 import * as v from 'valibot';
-import { preference } from '../../state/preferences';
-import { useShop, useShopPreference } from '../../state/session';
-import { typedValue } from '../../ui/typing';
+import { pressKey, typedValue, type PadKey } from '../../ui/typing';
 
 const goods = { product: v.string(), name: v.string(), unit: v.picklist(UNITS), price: v.number() };
 const item = v.union([v.object({ ...goods, qty: v.number() }), v.object({ ...goods, total: v.number() })]);
-const basket = v.object({
-  /** The sale's id, made with its first line. */
+
+export const basketSchema = v.object({
+  /** The id of the sale that it will be. */
   id: v.optional(v.string()),
   items: v.array(item),
-  /** The plain amount on the pad. */
+  amounts: v.array(v.number()),
   typed: v.string(),
 });
 
 export type Item = v.InferOutput<typeof item>;
-export type Basket = v.InferOutput<typeof basket>;
+export type Basket = v.InferOutput<typeof basketSchema>;
+export type ChangeBasket = (edit: (current: Basket) => Basket) => void;
 
-const EMPTY: Basket = { items: [], typed: '' };
-const stored = preference('basket', basket, EMPTY);
+export const EMPTY: Basket = { items: [], amounts: [], typed: '' };
 
-export function linesOf({ items, typed }: Basket): BasketLine[] {
+/** The plain amounts, with the one on the pad last. */
+export function amountsOf({ amounts, typed }: Basket): Money[] {
   const amount = typedValue(typed, 'money');
-  return amount ? [...items, { amount }] : items;
+  return amount ? [...amounts, amount] : amounts;
 }
 
-export const totalOf = (of: Basket): Money => saleTotal({ lines: priceBasket(linesOf(of)) });
+export function linesOf(basket: Basket): BasketLine[] {
+  return [...basket.items, ...amountsOf(basket).map((amount) => ({ amount }))];
+}
 
-export function itemOf({ id, name, unit, price }: Product, qty = ONE): Item & { qty: number } {
+export const isEmpty = (basket: Basket): boolean => linesOf(basket).length === 0;
+export const totalOf = (basket: Basket): Money => saleTotal({ lines: priceBasket(linesOf(basket)) });
+
+export function itemOf({ id, name, unit, price }: Product, qty: Quantity): Item {
   return { product: id, name, unit, price, qty };
+}
+
+export function heldOf({ items }: Basket, product: Id): Item | undefined {
+  return items.find((each) => each.product === product);
 }
 
 /** Sets a product's line, or with none takes it out. */
 export function withItem(before: Basket, product: Id, next: Item | undefined): Basket {
-  const held = before.items.some((each) => each.product === product);
   const items = before.items.flatMap((each) => (each.product === product ? (next ?? []) : each));
-  return { ...before, items: held || !next ? items : [...items, next] };
+  return { ...before, items: heldOf(before, product) || !next ? items : [...items, next] };
 }
 
-export interface BasketInHand {
-  /** Undefined until it is known not to have been sold already. */
-  basket: Basket | undefined;
-  change(edit: (current: Basket) => Basket): void;
-  empty(): void;
+/** One piece more or fewer. A line that is there keeps its price. */
+export function withPiece(before: Basket, of: Item, step: 1 | -1): Basket {
+  const held = heldOf(before, of.product);
+  const { product, name, unit, price } = held ?? of;
+  const qty = (held && 'qty' in held ? held.qty : 0) + step * ONE;
+  return withItem(before, product, qty > 0 ? { product, name, unit, price, qty } : undefined);
 }
 
-export function useBasket(): BasketInHand {
-  const shop = useShop();
-  const [current, store] = useShopPreference(stored);
-  const [found] = useState(current.id);
-  const [check, setCheck] = useState<{ done?: true; error?: Error }>({ done: found ? undefined : true });
-  // The app may have been killed between saving a sale and emptying its basket.
-  useEffect(() => {
-    if (found === undefined) return;
-    shop.ask(findEntry, { entry: found }).then(
-      (sold) => {
-        if (sold) store(EMPTY);
-        setCheck({ done: true });
-      },
-      (error: Error) => setCheck({ error }),
-    );
-  }, [shop, found, store]);
-  if (check.error) throw check.error;
-  return {
-    basket: check.done && current,
-    change: (edit) => store((before) => ({ ...edit(before), id: before.id ?? shop.newId() })),
-    empty: () => store(EMPTY),
-  };
+/** Clears the pad for the next amount, and keeps the one that was on it. */
+export const withAmountAdded = (before: Basket): Basket => ({
+  ...before,
+  amounts: amountsOf(before),
+  typed: '',
+});
+
+export function withoutAmount(before: Basket, place: number): Basket {
+  return place < before.amounts.length
+    ? { ...before, amounts: before.amounts.filter((_, index) => index !== place) }
+    : { ...before, typed: '' };
+}
+
+/** Erasing on an empty pad brings the last amount back to it. */
+export function withKey(before: Basket, key: PadKey): Basket {
+  const last = before.amounts.at(-1);
+  if (key === 'erase' && before.typed === '' && last !== undefined)
+    return { ...before, amounts: before.amounts.slice(0, -1), typed: moneyText(last).replace(/\.00$/, '') };
+  return { ...before, typed: pressKey(before.typed, key, 'money') };
 }

@@ -8,6 +8,7 @@ import { Chip } from '../choices';
 import { Rows } from '../layout';
 import { Row } from '../Row';
 import { Sheet } from '../Sheet';
+import { useRoom } from '../theme';
 
 /** `viewed` chooses whose figures are shown, All points too; `working`, where a new entry goes. */
 type Purpose = 'viewed' | 'working';
@@ -39,12 +40,13 @@ export function PointSheet({ purpose, onClose }: { purpose: Purpose; onClose: ()
 /** A chip for a title bar. Nothing shows while there is only one point to choose. */
 export function PointPicker({ purpose }: { purpose: Purpose }) {
   const [words, points] = [useWords(commonWords), usePoints()];
-  const [open, setOpen] = useState(false);
+  const [[open, setOpen], { width }] = [useState(false), useRoom()];
   if (points.choices.length < 2) return null;
   const name = points.choices.find(({ id }) => id === points[purpose])?.name ?? words.allPoints;
   return (
-    <View style={{ maxWidth: 140, marginRight: 8 }}>
+    <View style={{ maxWidth: width / 3, marginRight: 4 }}>
       <Chip
+        tight
         label={name}
         spoken={`${words.point}: ${name}`}
         endIcon="chevron-down"

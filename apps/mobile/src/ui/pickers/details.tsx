@@ -36,7 +36,7 @@ interface DetailProps<Value> {
 }
 
 /** The day that an entry counts in. Undefined is today, also in a form that stays open past midnight. */
-export function DayDetail({ value, onChange }: DetailProps<Day | undefined>) {
+export function DayDetail({ value, earliest, onChange }: DetailProps<Day | undefined> & { earliest?: Day }) {
   const [words, formats, today] = [useWords(commonWords), useFormats(), useToday()];
   const [open, setOpen] = useState(false);
   const day = value ?? today;
@@ -57,6 +57,7 @@ export function DayDetail({ value, onChange }: DetailProps<Day | undefined>) {
         <CalendarSheet
           title={words.date}
           value={day}
+          earliest={earliest}
           latest={today}
           onPick={pick}
           onClose={() => setOpen(false)}

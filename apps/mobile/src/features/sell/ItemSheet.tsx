@@ -1,7 +1,6 @@
-import { priceLine, type Money } from '@shop-ledger/ledger';
-import { useState, type ReactNode } from 'react';
+import { priceLine, quantityFor, valueOf, type Money } from '@shop-ledger/ledger';
+import { useState } from 'react';
 import { commonWords } from '../../i18n/words/common';
-import { sellWords } from '../../i18n/words/sell';
 import { useFormats, useWords } from '../../state/language';
 import { Button } from '../../ui/Button';
 import { Chip } from '../../ui/choices';
@@ -24,7 +23,7 @@ export function ItemSheet({ item, onDone, onClose }: ItemSheetProps) {
   const line = priceLine(item);
   const typing = useTyping('quantity', 'qty' in line ? line.qty : undefined);
   const [price, setPrice] = useState(item.price);
-  const [pricing, setPricing] = useState(item.price === 0);
+  const [pricing, setPricing] = useState(false);
   const { product, name, unit } = item;
   const [qty = 0, total = 0] = [typing.value, typedValue(typing.typed, 'money')];
   const keepsTotal = typing.typed === '' && 'total' in item && price === item.price;
@@ -33,6 +32,7 @@ export function ItemSheet({ item, onDone, onClose }: ItemSheetProps) {
       <Button
         grow
         label={formats.quantity(qty, unit)}
+        note={formats.money(keepsTotal ? line.total : valueOf(qty, price))}
         disabled={qty === 0}
         onPress={() => onDone(keepsTotal ? item : { product, name, unit, price, qty })}
       />
@@ -40,6 +40,7 @@ export function ItemSheet({ item, onDone, onClose }: ItemSheetProps) {
         <Button
           grow
           label={formats.money(total)}
+          note={formats.quantity(price > 0 ? quantityFor(total, price) : 0, unit)}
           disabled={total === 0 || price === 0}
           onPress={() => onDone({ product, name, unit, price, total })}
         />
@@ -61,23 +62,6 @@ export function ItemSheet({ item, onDone, onClose }: ItemSheetProps) {
       </Readout>
       <Pad onKey={typing.onKey} />
       {pricing && <NumberSheet title={common.price} kind="money" initial={price} onDone={priced} />}
-    </Sheet>
-  );
-}
-
-interface TotalSheetProps {
-  total: Money;
-  /** The payment buttons, for the total that is typed. */
-  payFor: (total: Money | undefined) => ReactNode;
-  onClose: () => void;
-}
-
-export function TotalSheet({ total, payFor, onClose }: TotalSheetProps) {
-  const typing = useTyping('money', total);
-  return (
-    <Sheet title={useWords(sellWords).newTotal} onClose={onClose} footer={payFor(typing.value)}>
-      <Readout typing={typing} />
-      <Pad onKey={typing.onKey} />
     </Sheet>
   );
 }
