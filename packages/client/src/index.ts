@@ -14,6 +14,7 @@ export * from './queries/attention';
 export * from './queries/business';
 export * from './queries/debt-book';
 export * from './queries/debts';
+export * from './queries/find-sales';
 export * from './queries/home';
 export * from './queries/journal';
 export * from './queries/look-alikes';

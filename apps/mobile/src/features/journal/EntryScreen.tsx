@@ -1,25 +1,28 @@
-import { isVoided, journalItem, recordAgain, voidEntry, type JournalItem } from '@shop-ledger/client';
+import { isVoided, recordAgain, voidEntry, type JournalItem } from '@shop-ledger/client';
 import { isVoidable, OWNER, pointOf, valueOf, type Money, type Quantity } from '@shop-ledger/ledger';
 import { useState } from 'react';
+import type { Formats } from '../../i18n/formats';
 import { commonWords } from '../../i18n/words/common';
 import { entryWords } from '../../i18n/words/entries';
 import { journalWords } from '../../i18n/words/journal';
 import { useAnswer } from '../../state/answers';
 import { useFormats, useWords } from '../../state/language';
-import { useIdentity, useIsOwner, useToday } from '../../state/session';
+import { useBusiness, useIdentity, useIsOwner, useToday } from '../../state/session';
 import { Amount } from '../../ui/Amount';
 import { Button } from '../../ui/Button';
 import { useDescriber } from '../../ui/entries/describe';
 import { Notice, Problem } from '../../ui/feedback';
-import { Card } from '../../ui/layout';
+import { Buttons, Card, Rows } from '../../ui/layout';
 import { List } from '../../ui/List';
 import { useConfirm } from '../../ui/overlays';
 import { DayChips } from '../../ui/pickers/days';
-import type { ScreenProps } from '../../ui/routes';
-import { Fact, Row } from '../../ui/Row';
-import { useSave } from '../../ui/save';
+import { useRoutes, type ScreenProps } from '../../ui/routes';
+import { Fact, Row, type RowProps } from '../../ui/Row';
+import { useSave, useShare } from '../../ui/save';
 import { Screen } from '../../ui/Screen';
 import { Text } from '../../ui/Text';
+import { measureOf, PAYMENT_PARTS, receiptText } from './receipt';
+import { entryPage, sizeText, type SalePage } from './sale-page';
 
 function Summary({ item: { entry, names, struckBy } }: { item: JournalItem }) {
   const [words, common, formats, describer] = [
@@ -31,6 +34,10 @@ function Summary({ item: { entry, names, struckBy } }: { item: JournalItem }) {
   const { title, details, amount } = describer.describe(entry, names);
   const soldByOwner = useWords(entryWords).soldByOwner;
   const marked = !useIsOwner() && entry.author === OWNER && entry.type === 'sale';
+  const parts =
+    entry.type === 'sale'
+      ? PAYMENT_PARTS.map((part) => ({ part, paid: entry[part] ?? 0 })).filter(({ paid }) => paid > 0)
+      : [];
   const point = describer.nameOf(pointOf(entry));
   return (
     <>
@@ -47,6 +54,10 @@ function Summary({ item: { entry, names, struckBy } }: { item: JournalItem }) {
           {title}
         </Text>
         <Text tone="muted">{[...details, marked && soldByOwner].filter(Boolean).join(' · ')}</Text>
+        {parts.length > 1 &&
+          parts.map(({ part, paid }) => (
+            <Fact key={part} label={common.methods[part]} value={formats.amount(paid)} />
+          ))}
         <Fact label={common.date} value={formats.date(entry.day)} />
         <Fact label={words.recordedAt} value={formats.moment(entry.at)} />
         <Fact label={words.recordedBy} value={describer.nameOf(entry.author) ?? ''} />
@@ -111,30 +122,108 @@ function Mending({ item }: { item: JournalItem }) {
   );
 }
 
-export function EntryScreen({ route }: ScreenProps<'Entry'>) {
-  const [{ types }, common, formats] = [useWords(entryWords), useWords(commonWords), useFormats()];
-  const item = useAnswer(journalItem, route.params);
-  if (!item) return <Screen title="">{null}</Screen>;
-  const { entry, names } = item;
-  const lines = ('lines' in entry ? entry.lines : []).map((line, index) => {
+function SaleButtons({ page }: { page: SalePage }) {
+  const [words, { types }, routes, share] = [
+    useWords(journalWords),
+    useWords(entryWords),
+    useRoutes(),
+    useShare(),
+  ];
+  const [{ name }, theirFormats, me] = [
+    useBusiness(),
+    useFormats(page.customer?.language ?? undefined),
+    useIdentity(),
+  ];
+  return (
+    <Buttons>
+      {page.lines.some(({ left }) => left > 0) && !me?.readOnly && (
+        <Button
+          grow
+          stacked
+          kind="soft"
+          icon="keyboard-return"
+          label={types.return}
+          onPress={() => routes.navigate('Return', { sale: page.sale.id })}
+        />
+      )}
+      <Button
+        grow
+        stacked
+        icon="share-variant-outline"
+        label={words.shareReceipt}
+        onPress={() => share(receiptText(name, page, theirFormats))}
+      />
+    </Buttons>
+  );
+}
+
+function soldRows({ lines }: SalePage, formats: Formats): RowProps[] {
+  const [words, common] = [journalWords[formats.language], commonWords[formats.language]];
+  return lines.map((sold) => {
+    const back =
+      sold.returned.size > 0 && `${words.returned}: ${sizeText(sold, sold.returned.size, formats)}`;
+    return {
+      title: sold.name ?? common.amount,
+      subtitle: [measureOf(sold, formats), back].filter(Boolean).join(' · '),
+      subtitleTone: back ? 'red' : undefined,
+      value: formats.amount(sold.line.total),
+    };
+  });
+}
+
+function goodsRows({ entry, names }: JournalItem, formats: Formats): RowProps[] {
+  return ('lines' in entry ? entry.lines : []).map((line) => {
     const product = 'product' in line ? names[line.product] : undefined;
     const valued: { qty?: Quantity; unitCost?: Money; total?: Money } = line;
     const total =
       valued.total ?? (valued.unitCost === undefined ? undefined : valueOf(valued.qty ?? 0, valued.unitCost));
     return {
-      id: String(index),
-      title: product?.name ?? common.amount,
+      title: product?.name ?? commonWords[formats.language].amount,
       subtitle: 'qty' in line ? formats.quantity(line.qty, product?.unit) : undefined,
       value: total === undefined ? undefined : formats.amount(total),
     };
   });
+}
+
+export function EntryScreen({ navigation, route }: ScreenProps<'Entry'>) {
+  const [words, { types }, formats] = [useWords(journalWords), useWords(entryWords), useFormats()];
+  const page = useAnswer(entryPage, route.params);
+  if (!page) return <Screen title="">{null}</Screen>;
+  const { item, sold } = page;
+  const { entry } = item;
+  const rows = (sold ? soldRows(sold, formats) : goodsRows(item, formats)).map((row, place) => ({
+    row,
+    place,
+  }));
+  const standingSale = item.struckBy ? undefined : sold;
+  const mending = <Mending item={item} />;
+  const below = (
+    <>
+      {entry.type === 'return' && (
+        <Rows>
+          <Row
+            icon="receipt-text-outline"
+            title={words.itsSale}
+            chevron
+            onPress={() => navigation.push('Entry', { entry: entry.target })}
+          />
+        </Rows>
+      )}
+      {standingSale && mending}
+    </>
+  );
   return (
-    <Screen fixed title={types[entry.type]} footer={<Mending item={item} />}>
+    <Screen
+      fixed
+      title={types[entry.type]}
+      footer={standingSale ? <SaleButtons page={standingSale} /> : mending}
+    >
       <List
-        rows={lines}
+        rows={rows}
         header={<Summary item={item} />}
-        keyOf={({ id }) => id}
-        render={(line) => <Row {...line} />}
+        keyOf={({ place }) => String(place)}
+        render={({ row }) => <Row {...row} />}
+        footer={below}
         empty={<></>}
       />
     </Screen>

@@ -1,5 +1,8 @@
 import type { Feature } from '../../ui/feature';
 import { EntryScreen } from './EntryScreen';
 import { JournalScreen } from './JournalScreen';
+import { ReturnScreen } from './ReturnScreen';
 
-export const entries: Feature = { screens: { Journal: JournalScreen, Entry: EntryScreen } };
+export const entries: Feature = {
+  screens: { Journal: JournalScreen, Entry: EntryScreen, Return: ReturnScreen },
+};
