@@ -41,7 +41,9 @@ export const fetchNetwork =
       abort();
     });
     signal?.addEventListener('abort', abort);
-    try {
+    // On a phone the abort does not reject a body that is being read: iOS never answers, and Android gives half.
+    const cut = new Promise<never>((_, reject) => request.signal.addEventListener('abort', reject));
+    async function exchange(): Promise<HttpReply> {
       const response = await fetch(url, {
         method,
         headers,
@@ -51,6 +53,9 @@ export const fetchNetwork =
         redirect: 'error',
       });
       return { status: response.status, text: await response.text() };
+    }
+    try {
+      return await Promise.race([cut, exchange()]);
     } catch {
       return timedOut ? 'timeout' : 'offline';
     } finally {
