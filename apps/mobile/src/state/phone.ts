@@ -18,6 +18,14 @@ export function useSync<Key extends keyof SyncStatus>(key: Key): SyncStatus[Key]
   return useSyncExternalStore(phone?.subscribe ?? never, () => (phone?.status ?? UNLINKED)[key]);
 }
 
+const CLOCK_TOLERANCE_MS = 15 * 60_000;
+
+/** How far this phone's clock is ahead of the server's, if they differ by enough to matter. */
+export function useClockError(): number | undefined {
+  const aheadMs = useSync('clockAheadMs') ?? 0;
+  return Math.abs(aheadMs) > CLOCK_TOLERANCE_MS ? aheadMs : undefined;
+}
+
 /** Holds a tapped invite, in memory only, until the screens are there to take it. */
 export class TappedInvite {
   private waiting: string | undefined;

@@ -105,7 +105,11 @@ export function ServerField({ form: { values, set }, step }: FormProps) {
   }
   return (
     <Line>
-      <Text variant="small" tone="muted" style={{ flex: 1 }}>{`${words.server}: ${values.server}`}</Text>
+      <Text
+        variant="small"
+        tone="muted"
+        style={{ flex: 1, minWidth: 0 }}
+      >{`${words.server}: ${values.server}`}</Text>
       <IconButton
         icon="pencil-outline"
         tone="muted"

@@ -45,13 +45,15 @@ export function Row({
   const { largeText, width } = useRoom();
   // A long sum beside the words would leave them a column of a few letters.
   const stacked = largeText || (value?.length ?? 0) * DIGIT_WIDTH > width * 0.36;
+  // Past this, a long Tajik word is wider than a narrow phone.
+  const most = width < 360 ? 1.6 : undefined;
   const figure = value !== undefined && (
     <View style={!stacked && styles.figure}>
-      <Digits tone={struck ? 'muted' : look.valueTone} struck={struck}>
+      <Digits tone={struck ? 'muted' : look.valueTone} struck={struck} most={most}>
         {value}
       </Digits>
       {valueNote ? (
-        <Text variant="small" tone={look.valueTone ?? 'muted'} style={!stacked && styles.note}>
+        <Text variant="small" tone={look.valueTone ?? 'muted'} most={most} style={!stacked && styles.note}>
           {valueNote}
         </Text>
       ) : null}
@@ -59,13 +61,14 @@ export function Row({
   );
   const content = (
     <>
-      {start ?? (icon && <Icon name={icon} tone={struck ? 'muted' : (look.iconTone ?? 'green')} />)}
+      {start ??
+        (icon && !largeText && <Icon name={icon} tone={struck ? 'muted' : (look.iconTone ?? 'green')} />)}
       <View style={styles.words}>
-        <Text variant="strong" tone={struck ? 'muted' : 'ink'} struck={struck}>
+        <Text variant="strong" tone={struck ? 'muted' : 'ink'} struck={struck} most={most}>
           {title}
         </Text>
         {subtitle ? (
-          <Text variant="small" tone={look.subtitleTone ?? 'muted'}>
+          <Text variant="small" tone={look.subtitleTone ?? 'muted'} most={most}>
             {subtitle}
           </Text>
         ) : null}
@@ -103,7 +106,9 @@ export function Fact({
 }) {
   return (
     <View accessible style={styles.fact}>
-      <Text tone="muted">{label}</Text>
+      <Text tone="muted" most={1.6}>
+        {label}
+      </Text>
       <Digits tone={tone} most={1.6} style={styles.factValue} testID={testID}>
         {value}
       </Digits>

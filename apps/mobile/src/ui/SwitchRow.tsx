@@ -2,7 +2,6 @@ import { View } from 'react-native';
 import { Tap } from './Button';
 import { Icon } from './Icon';
 import { Row, type RowProps } from './Row';
-import { useRoom } from './theme';
 
 interface SwitchRowProps extends Pick<RowProps, 'icon' | 'title' | 'subtitle'> {
   value: boolean;
@@ -10,8 +9,7 @@ interface SwitchRowProps extends Pick<RowProps, 'icon' | 'title' | 'subtitle'> {
 }
 
 /** A setting that is on or off. The whole row takes the tap. */
-export function SwitchRow({ value, onChange, icon, ...row }: SwitchRowProps) {
-  const { largeText } = useRoom();
+export function SwitchRow({ value, onChange, ...row }: SwitchRowProps) {
   const toggle = (
     <View style={{ marginRight: 12 }}>
       <Icon
@@ -23,7 +21,7 @@ export function SwitchRow({ value, onChange, icon, ...row }: SwitchRowProps) {
   );
   return (
     <Tap role="switch" aria-checked={value} onPress={() => onChange(!value)}>
-      <Row {...row} icon={largeText ? undefined : icon} end={toggle} />
+      <Row {...row} end={toggle} />
     </Tap>
   );
 }

@@ -112,9 +112,9 @@ export function Chips<Value>({ label, options, value, onChange }: ChoiceProps<Va
         </Text>
       )}
       <View role="radiogroup" aria-label={label} style={styles.chips}>
-        {options.map((option) => (
+        {options.map((option, index) => (
           <Chip
-            key={option.label}
+            key={index}
             label={option.label}
             selected={option.value === value}
             onPress={() => onChange(option.value)}

@@ -8,7 +8,7 @@ import { useWords } from '../state/language';
 import { Tap } from './Button';
 import { Icon, type IconName } from './Icon';
 import { Text } from './Text';
-import { GAP, RADIUS, TARGET, useColors, type Signal } from './theme';
+import { GAP, RADIUS, TARGET, useColors, useRoom, type Signal } from './theme';
 
 interface EmptyProps {
   icon: IconName;
@@ -86,9 +86,10 @@ export function Notice({
   onPress,
 }: NoticeProps) {
   const style = [styles.notice, { backgroundColor: useColors()[`${signal}Soft`] }];
+  const { largeText } = useRoom();
   const content = (
     <>
-      <Icon name={icon} tone={signal} size={22} />
+      {!largeText && <Icon name={icon} tone={signal} size={22} />}
       <View style={styles.noticeWords}>
         <Text variant="small" tone={signal}>
           {message}

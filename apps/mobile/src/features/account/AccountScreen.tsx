@@ -7,7 +7,7 @@ import { usePhone, useSync } from '../../state/phone';
 import { useIsOwner, useSession } from '../../state/session';
 import { Button } from '../../ui/Button';
 import { Icon } from '../../ui/Icon';
-import { Card, Heading, Rows } from '../../ui/layout';
+import { Card, Rows } from '../../ui/layout';
 import { useRoutes, type ScreenProps } from '../../ui/routes';
 import { Row } from '../../ui/Row';
 import { Screen } from '../../ui/Screen';
@@ -75,7 +75,7 @@ export function AccountScreen({ navigation }: ScreenProps<'Account'>) {
   const [deleting, setDeleting] = useState(false);
   return (
     <Screen
-      title={words.title}
+      title={words.account}
       footer={
         <Button
           icon="sync"
@@ -95,7 +95,6 @@ export function AccountScreen({ navigation }: ScreenProps<'Account'>) {
         </Text>
       </Card>
       <SyncNotices passingToo />
-      <Heading>{words.account}</Heading>
       <Rows>
         {account && <Row icon="account-outline" title={account.email} subtitle={account.server} />}
         <Row

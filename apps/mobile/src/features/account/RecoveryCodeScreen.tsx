@@ -35,10 +35,12 @@ function Locked({ onOpen }: { onOpen: (code: string) => void }) {
   );
   return (
     <Screen title={words.title} footer={footer}>
-      <Empty icon="key-outline" title={words.keep} message={words.why} />
-      {password !== undefined && (
+      {password === undefined ? (
+        <Empty icon="key-outline" title={words.keep} message={words.why} />
+      ) : (
         <PasswordField
           label={words.password}
+          hint={words.passwordWhy}
           value={password}
           onChangeText={setPassword}
           onSubmitEditing={show}

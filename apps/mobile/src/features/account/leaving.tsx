@@ -6,7 +6,7 @@ import { useFormats, useWords } from '../../state/language';
 import { usePhone, useSync } from '../../state/phone';
 import { useIsOwner } from '../../state/session';
 import { Button } from '../../ui/Button';
-import { Notice } from '../../ui/feedback';
+import { Notice, Problem } from '../../ui/feedback';
 import { useConfirm } from '../../ui/overlays';
 import { PasswordField } from '../../ui/PasswordField';
 import { Sheet } from '../../ui/Sheet';
@@ -64,14 +64,19 @@ export function DeleteSheet({ onClose }: { onClose: () => void }) {
     <Sheet
       title={words.delete}
       onClose={onClose}
-      footer={<Button kind="danger" label={words.delete} onPress={submit} busy={step.busy} />}
+      footer={
+        <>
+          <Problem of={step.problemBesides()} />
+          <Button kind="danger" label={words.delete} onPress={submit} busy={step.busy} />
+        </>
+      }
     >
       <Text tone="muted">{isOwner ? words.deleteOwner : words.deleteEmployee}</Text>
       <PasswordField
         label={words.password}
         value={password}
         onChangeText={setPassword}
-        problem={step.problemBesides()}
+        onSubmitEditing={submit}
       />
     </Sheet>
   );

@@ -1,15 +1,14 @@
 /** What sync has to say. Being offline is no trouble, and a shop with no account hears nothing. */
 import { useFocusEffect } from '@react-navigation/native';
 import { unreadableCount, type SyncProblem } from '@shop-ledger/client';
-import { useCallback } from 'react';
-import { useState } from 'react';
+import { useCallback, useState } from 'react';
 import { accountWords } from '../../i18n/words/account';
 import { recoveryWords } from '../../i18n/words/recovery';
 import { syncWords } from '../../i18n/words/sync';
 import { clock } from '../../platform/clock';
 import { useAnswer } from '../../state/answers';
 import { useFormats, useWords } from '../../state/language';
-import { usePhone, useSync } from '../../state/phone';
+import { useClockError, usePhone, useSync } from '../../state/phone';
 import { useIsOwner } from '../../state/session';
 import { IconButton } from '../../ui/Button';
 import { Chip } from '../../ui/choices';
@@ -20,8 +19,6 @@ import { useRoutes } from '../../ui/routes';
 import { useRefusalText } from '../../ui/steps';
 import { Text } from '../../ui/Text';
 import { DeletionNotice } from './leaving';
-
-const CLOCK_TOLERANCE_MS = 15 * 60_000;
 
 /** These pass by themselves, so Home keeps quiet about them. */
 const PASSING: readonly SyncProblem[] = ['offline', 'timeout', 'not_our_server', 'server_error'];
@@ -94,7 +91,7 @@ export function SyncNotices({ passingToo }: { passingToo?: boolean }) {
     useSync('refused'),
     useSync('problem'),
   ];
-  const [aheadMs, unreadable] = [useSync('clockAheadMs') ?? 0, useAnswer(unreadableCount) ?? 0];
+  const [aheadMs, unreadable] = [useClockError(), useAnswer(unreadableCount) ?? 0];
   return (
     <>
       <ProblemNotice passingToo={passingToo} />
@@ -105,7 +102,7 @@ export function SyncNotices({ passingToo }: { passingToo?: boolean }) {
       )}
       {unreadable > 0 && <Notice message={words.incomplete} />}
       {refused.length > 0 && <Notice message={words.refused(refused.length)} />}
-      {Math.abs(aheadMs) > CLOCK_TOLERANCE_MS && (
+      {aheadMs !== undefined && (
         <Notice icon="clock-alert-outline" message={words.clock(formats.moment(clock.now() - aheadMs))} />
       )}
       <DeletionNotice />

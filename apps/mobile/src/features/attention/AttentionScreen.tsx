@@ -64,17 +64,24 @@ function useSubject(concern: Concern): { rows?: ReactNode; way?: { label: string
   }
   if ('shift' in concern) {
     const { id, member, openedAt, closing } = concern.shift;
-    const correction = closing?.correction ? formats.signed(closing.correction) : undefined;
+    const figure =
+      closing &&
+      (concern.kind === 'corrected'
+        ? { value: formats.signed(closing.correction) }
+        : { value: formats.amount(closing.counted), valueNote: words.holds });
     return {
       rows: (
         <Row
           icon="cash-register"
           title={describer.nameOf(member) ?? ''}
           subtitle={formats.moment(openedAt)}
-          value={correction}
+          {...figure}
         />
       ),
-      way: { label: words.openShift, onPress: () => routes.navigate('Shift', { shift: id }) },
+      way: {
+        label: closing ? words.openShift : words.closeShift,
+        onPress: () => routes.navigate(closing ? 'Shift' : 'CloseShift', { shift: id }),
+      },
     };
   }
   if (concern.kind === 'unreadable') return {};

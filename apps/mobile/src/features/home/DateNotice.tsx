@@ -3,6 +3,7 @@ import * as v from 'valibot';
 import { homeWords } from '../../i18n/words/home';
 import { useAnswer } from '../../state/answers';
 import { useFormats, useWords } from '../../state/language';
+import { useClockError } from '../../state/phone';
 import { preference, usePreference } from '../../state/preferences';
 import { useToday } from '../../state/session';
 import { Notice } from '../../ui/feedback';
@@ -13,7 +14,9 @@ const confirmedDay = preference('confirmedDay', v.string(), '');
 export function DateNotice() {
   const [words, formats, today] = [useWords(homeWords), useFormats(), useToday()];
   const [confirmed, confirm] = usePreference(confirmedDay);
-  if (!useAnswer(clockHasJumped) || confirmed === today) return null;
+  // Where the server knows better, sync has a notice of its own.
+  const saidBySync = useClockError() !== undefined;
+  if (!useAnswer(clockHasJumped) || confirmed === today || saidBySync) return null;
   return (
     <Notice
       icon="calendar-alert"

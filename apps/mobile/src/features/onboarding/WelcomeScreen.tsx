@@ -20,7 +20,9 @@ export function WelcomeScreen({ navigation }: ScreenProps<'Welcome'>) {
         <Text variant="big" size={short ? 26 : 32} tone="onAction" role="heading" aria-level={1}>
           {words.appName}
         </Text>
-        <Text tone="onActionMuted">{words.tagline}</Text>
+        <Text tone="onActionMuted" most={1.3}>
+          {words.tagline}
+        </Text>
       </View>
       <LanguagePicker />
       <Button label={words.startAsOwner} onPress={() => navigation.navigate('Setup')} />

@@ -1,16 +1,17 @@
 import { isOpenTooLong, shiftList, type Shift } from '@shop-ledger/client';
+import type { Id } from '@shop-ledger/ledger';
 import { useState } from 'react';
+import { commonWords } from '../../i18n/words/common';
 import { shiftsWords } from '../../i18n/words/shifts';
 import { clock } from '../../platform/clock';
 import { usePagedAnswer } from '../../state/answers';
 import { useFormats, useWords } from '../../state/language';
 import { usePoints } from '../../state/points';
 import { useMembers } from '../../state/session';
-import { Chips } from '../../ui/choices';
+import { Chips, type Option } from '../../ui/choices';
 import { useDescriber } from '../../ui/entries/describe';
 import { Empty } from '../../ui/feedback';
 import { List } from '../../ui/List';
-import { PointPicker } from '../../ui/pickers/PointPicker';
 import { useRoutes, type ScreenProps } from '../../ui/routes';
 import { Row } from '../../ui/Row';
 import { Screen } from '../../ui/Screen';
@@ -49,18 +50,30 @@ function ShiftRow({ shift }: { shift: Shift }) {
   );
 }
 
+const allOrOne = (all: string, named: { id: Id; name: string }[]): Option<Id | undefined>[] => [
+  { value: undefined, label: all },
+  ...named.map(({ id, name }) => ({ value: id, label: name })),
+];
+
 export function ShiftsScreen({ route }: ScreenProps<'Shifts'>) {
-  const [words, members, { viewed }] = [useWords(shiftsWords), useMembers(), usePoints()];
+  const [words, common, members] = [useWords(shiftsWords), useWords(commonWords), useMembers()];
+  const { choices, viewed, view } = usePoints();
   const [member, choose] = useState(route.params?.member);
   const { rows, more } = usePagedAnswer(shiftList, { point: viewed, member });
-  const options = [
-    { value: undefined, label: words.everyone },
-    ...members.map(({ id, name }) => ({ value: id, label: name })),
-  ];
+  const header = (
+    <>
+      {choices.length > 1 && (
+        <Chips options={allOrOne(common.allPoints, choices)} value={viewed} onChange={view} />
+      )}
+      {members.length > 1 && (
+        <Chips options={allOrOne(words.everyone, members)} value={member} onChange={choose} />
+      )}
+    </>
+  );
   return (
-    <Screen fixed title={words.title} actions={<PointPicker purpose="viewed" />}>
+    <Screen fixed title={words.title}>
       <List
-        header={members.length > 1 && <Chips options={options} value={member} onChange={choose} />}
+        header={header}
         rows={rows}
         more={more}
         keyOf={({ id }) => id}

@@ -94,17 +94,14 @@ export function MemberSheet({ member, onClose }: { member: Member; onClose: () =
     const question = { title: member.name, message: words[`${way}Why`], confirm: words[way], danger: true };
     if (await confirm(question)) await change(() => team[way](member.id));
   }
-  function show(invite: Invite): void {
+  const leaveFor: typeof routes.push = (...route) => {
     onClose();
-    routes.navigate('Invite', { invite });
-  }
+    routes.push(...route);
+  };
+  const show = (invite: Invite): void => leaveFor('Invite', { invite });
   async function inviteAgain(): Promise<void> {
     const outcome = await step.run(() => team.invite({ member: member.id, point }));
     if (outcome?.ok) show(outcome.value);
-  }
-  function showShifts(): void {
-    onClose();
-    routes.navigate('Shifts', { member: member.id });
   }
 
   const footer = (
@@ -122,9 +119,10 @@ export function MemberSheet({ member, onClose }: { member: Member; onClose: () =
   return (
     <Sheet title={member.name} onClose={onClose} footer={footer}>
       <PointChoice value={point} onChange={setPoint} />
-      {moved && (
-        <Notice signal={shift ? 'amber' : 'green'} message={shift ? words.shiftOpen : words.moveHint} />
+      {moved && shift && (
+        <Notice message={words.shiftOpen} onPress={() => leaveFor('Shift', { shift: shift.id })} />
       )}
+      {moved && !shift && <Notice signal="green" icon="information-outline" message={words.moveHint} />}
       {step.busy ? (
         <Loading />
       ) : (
@@ -132,7 +130,12 @@ export function MemberSheet({ member, onClose }: { member: Member; onClose: () =
           {active && sent && (
             <Row icon="qrcode" title={words.showInvite} chevron onPress={() => show(sent)} />
           )}
-          <Row icon="account-clock-outline" title={words.shifts} chevron onPress={showShifts} />
+          <Row
+            icon="account-clock-outline"
+            title={words.shifts}
+            chevron
+            onPress={() => leaveFor('Shifts', { member: member.id })}
+          />
           <Row
             icon="account-plus-outline"
             title={words.inviteAgain}

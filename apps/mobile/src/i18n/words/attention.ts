@@ -11,6 +11,8 @@ export const attentionWords = translations({
     payRefund: 'Settle it',
     openEntry: 'Void or record again',
     openShift: 'See the shift',
+    closeShift: 'Close it',
+    holds: 'The count that holds',
     titles: {
       refund: 'Refund due',
       duplicate: 'Recorded twice?',
@@ -49,6 +51,8 @@ export const attentionWords = translations({
     payRefund: 'Рассчитаться',
     openEntry: 'Отменить или записать заново',
     openShift: 'Посмотреть смену',
+    closeShift: 'Закрыть её',
+    holds: 'Принятый подсчёт',
     titles: {
       refund: 'Нужно вернуть переплату',
       duplicate: 'Записано дважды?',
@@ -86,6 +90,8 @@ export const attentionWords = translations({
     payRefund: 'Ҳисоббаробарӣ',
     openEntry: 'Бекор ё аз нав сабт кардан',
     openShift: 'Дидани смена',
+    closeShift: 'Бастани смена',
+    holds: 'Ҳисоби қабулшуда',
     titles: {
       refund: 'Пули зиёдатиро баргардондан лозим',
       duplicate: 'Ду бор сабт шуд?',
