@@ -10,9 +10,12 @@ import {
   inviteLink,
   openTeam,
   press,
+  pressAll,
   register,
   said,
+  sellForCash,
   shopWithEmployee,
+  syncSays,
 } from './support/team';
 
 test.describe.configure({ timeout: 120_000 });
@@ -86,4 +89,57 @@ test('a link to another server asks first, and sends nothing if refused', async 
   await press(employee, 'Cancel');
   await expect(said(employee, /The invite is read/)).toBeVisible();
   expect(posted).toEqual([]);
+});
+
+test('an employee is moved, the old point is renamed and archived, and the phone is blocked', async ({
+  phone: owner,
+  newPhone,
+}) => {
+  const employee = await shopWithEmployee(owner, newPhone);
+  const closed = () => expect(owner.getByRole('dialog')).toHaveCount(0);
+  await pressAll(employee, /^Open shift/, 'Open shift');
+  await sellForCash(employee, '30');
+  await expect(figure(owner, 'revenue')).toHaveText('30.00');
+
+  await openTeam(owner);
+  await press(owner, 'Add a point');
+  await fill(owner, 'Name', 'Bazaar');
+  await press(owner, 'Save');
+  await closed();
+  await pressAll(owner, 'Shop', 'Archive the point');
+  await expect(owner.getByRole('alert')).toContainText(/Move them/);
+  await fill(owner, 'Name', 'Kiosk');
+  await press(owner, 'Save');
+  await expect(employee.getByRole('heading', { name: 'Kiosk' })).toBeVisible();
+
+  await press(owner, /^Ali/);
+  await owner.getByRole('radio', { name: 'Bazaar' }).click();
+  await expect(owner.getByRole('button', { name: 'Save' })).toBeDisabled();
+  await pressAll(owner, /^Their shift is open/, 'Close shift', '3', '0', 'Next', 'Yes, that is the count');
+  await press(owner, 'Close shift');
+  await expect(said(owner, 'Closed by')).toBeVisible();
+  await pressAll(owner, 'Back', /^Ali/);
+  await owner.getByRole('radio', { name: 'Bazaar' }).click();
+  await press(owner, 'Save');
+  await expect(employee.getByRole('heading', { name: 'Bazaar' })).toBeVisible();
+  await expect(figure(employee, 'revenue')).toHaveText('0.00');
+  await closed();
+  await pressAll(owner, 'Kiosk', 'Archive the point');
+  await expect(said(owner, 'Archived')).toBeVisible();
+
+  await pressAll(employee, /^Open shift/, 'Open shift');
+  await expect(said(employee, 'My shift')).toBeVisible();
+  await syncSays(employee, 'Everything is sent');
+  await employee.context().setOffline(true);
+  await sellForCash(employee, '5');
+  await pressAll(owner, /^Ali/, 'Block the phone');
+  await expect(said(owner, /lost or stolen/)).toBeVisible();
+  await press(owner, 'Block the phone');
+  await closed();
+  await expect(said(owner, 'Bazaar · Blocked')).toBeVisible();
+  await employee.context().setOffline(false);
+  await expect(said(employee, /You can only look/)).toBeVisible();
+  await syncSays(employee, '1 entry waiting');
+  await pressAll(owner, 'Back', 'Back');
+  await expect(figure(owner, 'revenue')).toHaveText('30.00');
 });

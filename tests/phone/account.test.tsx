@@ -1,0 +1,53 @@
+import { fireEventAsync } from '@testing-library/react-native';
+import { authenticateAsync, getEnrolledLevelAsync } from 'expo-local-authentication';
+import { screen, startInShop, tap } from './support/app';
+import { realServer } from './support/server';
+
+// Argon2 in JavaScript takes long under Jest, and has its own test.
+jest.mock('react-native-quick-crypto', () => ({
+  argon2: (_algorithm, { message }, done) =>
+    done(null, require('node:crypto').createHash('sha256').update(message).digest()),
+}));
+
+// Sync changes the screens in its own time, outside any act().
+beforeEach(() => void (globalThis.IS_REACT_ACT_ENVIRONMENT = false));
+
+const server = realServer();
+const fill = async (label, text) => fireEventAsync.changeText(await screen.findByLabelText(label), text);
+
+test('a forgotten password is reset with the phone’s own copy of the code, behind its unlock', async () => {
+  await startInShop();
+  await tap('Settings');
+  await tap(/Create an account/);
+  await fill('Email', 'dilbar@example.com');
+  await fill('Password', 'apricots dry on the roof');
+  await fill('Server', server.url);
+  await tap('Create an account');
+  await screen.findAllByTestId('recovery-group');
+  await tap('Back');
+  await tap(/Account and sync/);
+  await tap(/Forgot the password/);
+  await fill('New password', 'walnut bicycle nine');
+
+  getEnrolledLevelAsync.mockResolvedValueOnce(0);
+  await tap('Set a new password');
+  await screen.findByText(/no screen lock, so type the recovery code/);
+  authenticateAsync.mockResolvedValueOnce({ success: false, error: 'user_cancel' });
+  await tap('Set a new password');
+  await screen.findByText(/was not unlocked/);
+  await tap('Set a new password');
+  await screen.findByText('The password is changed');
+
+  await tap(/^Sync:/);
+  await tap(/Sign out/);
+  await screen.findByText('Sign out?');
+  await fireEventAsync.press(screen.getByLabelText('Sign out'));
+  await tap('Sign in');
+  await fill('Email', 'dilbar@example.com');
+  await fill('Password', 'apricots dry on the roof');
+  await tap('Sign in');
+  await screen.findByText(/is not right/);
+  await fill('Password', 'walnut bicycle nine');
+  await tap('Sign in');
+  expect(await screen.findByRole('heading', { name: 'Баракат' })).toBeOnTheScreen();
+});

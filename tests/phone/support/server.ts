@@ -1,0 +1,29 @@
+import { spawn } from 'node:child_process';
+import { once } from 'node:events';
+import { mkdtempSync, rmSync } from 'node:fs';
+import { tmpdir } from 'node:os';
+import { join } from 'node:path';
+import { runInThisContext } from 'node:vm';
+
+const MAIN = join(__dirname, '../../../apps/server/src/main.ts');
+
+/** Runs the real server for the tests of a file, with Node's `fetch` in place of the phone's. */
+export function realServer() {
+  const server = { url: '' };
+  const dataDir = mkdtempSync(join(tmpdir(), 'shop-ledger-'));
+  let child;
+  beforeAll(async () => {
+    global.fetch = runInThisContext('fetch');
+    child = spawn(process.execPath, ['--import', 'tsx', MAIN], {
+      env: { PORT: '0', DATA_DIR: dataDir },
+      stdio: ['ignore', 'pipe', 'ignore'],
+    });
+    const [output] = await once(child.stdout, 'data');
+    [server.url] = /http:[^\s"]+/.exec(String(output));
+  });
+  afterAll(async () => {
+    if (child.kill('SIGKILL')) await once(child, 'exit');
+    rmSync(dataDir, { recursive: true });
+  });
+  return server;
+}
