@@ -6,7 +6,7 @@ import { commonWords } from '../i18n/words/common';
 import { useWords } from '../state/language';
 import { IconButton } from './Button';
 import { Text } from './Text';
-import { GAP, MARGIN, useColors } from './theme';
+import { GAP, MARGIN, useColors, useRoom } from './theme';
 
 export interface FrameProps {
   header?: ReactNode;
@@ -41,8 +41,10 @@ export function Frame({ header, footer, fixed, children }: FrameProps) {
 }
 
 export function Title({ children }: { children: string }) {
+  // Beside a chip and a button on a narrow phone, larger letters would break a single word.
+  const most = useRoom().width < 360 ? 1.15 : undefined;
   return (
-    <Text variant="title" role="heading" aria-level={1} numberOfLines={2} style={styles.title}>
+    <Text variant="title" most={most} role="heading" aria-level={1} numberOfLines={2} style={styles.title}>
       {children}
     </Text>
   );

@@ -4,7 +4,7 @@ import Toast, { type ToastConfigParams } from 'react-native-toast-message';
 import { Tap } from './Button';
 import { Icon } from './Icon';
 import { Text } from './Text';
-import { GAP, MARGIN, TARGET, useColors } from './theme';
+import { GAP, MARGIN, TARGET, useColors, useRoom } from './theme';
 
 export interface ToastAction {
   label: string;
@@ -38,7 +38,7 @@ function Bubble({
   isVisible,
   hide,
 }: ToastConfigParams<{ action?: ToastAction }>) {
-  const colors = useColors();
+  const [colors, { width }] = [useColors(), useRoom()];
   if (!isVisible) return null;
   const failed = type === 'error';
   const tone = failed ? 'red' : 'onAction';
@@ -48,18 +48,18 @@ function Bubble({
   return (
     <View role={failed ? 'alert' : 'status'} aria-live="polite" style={[styles.bubble, look]}>
       <Icon name={failed ? 'alert-circle-outline' : 'check-circle'} tone={tone} size={20} />
-      <Text variant="label" tone={tone} most={1.5} onPress={() => hide()} style={styles.message}>
+      <Text variant="label" tone={tone} most={1.3} onPress={() => hide()} style={styles.message}>
         {text1}
       </Text>
       {action && (
         <Tap
-          style={styles.action}
+          style={[styles.action, { maxWidth: width / 4 + 18 }]}
           onPress={() => {
             hide();
             action.onPress();
           }}
         >
-          <Text variant="label" tone={tone} most={1.3} style={styles.actionLabel}>
+          <Text variant="label" tone={tone} most={1.15} center style={styles.actionLabel}>
             {action.label}
           </Text>
         </Tap>
@@ -88,7 +88,7 @@ const styles = StyleSheet.create({
     alignItems: 'center',
     gap: GAP,
   },
-  message: { flex: 1, paddingVertical: 10, paddingRight: GAP },
+  message: { flex: 1, minWidth: 0, paddingVertical: 10, paddingRight: GAP },
   action: { minHeight: TARGET, justifyContent: 'center', paddingRight: 14, paddingLeft: 4 },
   actionLabel: { textDecorationLine: 'underline' },
 });

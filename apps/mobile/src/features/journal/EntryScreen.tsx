@@ -38,6 +38,7 @@ function Summary({ item: { entry, names, struckBy } }: { item: JournalItem }) {
     entry.type === 'sale'
       ? PAYMENT_PARTS.map((part) => ({ part, paid: entry[part] ?? 0 })).filter(({ paid }) => paid > 0)
       : [];
+  const listedBelow = 'lines' in entry && entry.lines.some((line) => 'product' in line);
   const point = describer.nameOf(pointOf(entry));
   return (
     <>
@@ -50,9 +51,11 @@ function Summary({ item: { entry, names, struckBy } }: { item: JournalItem }) {
       )}
       <Card>
         {amount !== undefined && <Amount value={amount} tone={struckBy ? 'muted' : 'ink'} />}
-        <Text variant="strong" struck={struckBy !== undefined}>
-          {title}
-        </Text>
+        {!listedBelow && (
+          <Text variant="strong" struck={struckBy !== undefined}>
+            {title}
+          </Text>
+        )}
         <Text tone="muted">{[...details, marked && soldByOwner].filter(Boolean).join(' · ')}</Text>
         {parts.length > 1 &&
           parts.map(({ part, paid }) => (

@@ -24,10 +24,13 @@ import {
   type Item,
 } from './basket';
 
+/** A longer total takes the room of the word beside it. */
+const longestLabelled = (width: number): number => (width < 360 ? 6 : 8);
+
 interface BasketCardProps {
   basket: Basket;
   change: ChangeBasket;
-  /** How many lines there is room for. The rest scroll. */
+  /** How many lines to show at most. Part of one shows that the rest scroll. */
   rows: number;
   onItem: (item: Item) => void;
   onTotal: () => void;
@@ -113,7 +116,7 @@ function ItemRow({ item, change, onItem }: Pick<BasketCardProps, 'change' | 'onI
 export function BasketCard({ basket, change, rows, onItem, onTotal }: BasketCardProps) {
   const [words, common, formats] = [useWords(sellWords), useWords(commonWords), useFormats()];
   const lines = useRef<ScrollView>(null);
-  const total = totalOf(basket);
+  const [total, { width }] = [totalOf(basket), useRoom()];
 
   function empty(): void {
     change(() => EMPTY);
@@ -127,7 +130,7 @@ export function BasketCard({ basket, change, rows, onItem, onTotal }: BasketCard
         <>
           <ScrollView
             ref={lines}
-            style={{ maxHeight: TARGET * rows }}
+            style={{ maxHeight: TARGET * rows, flexGrow: 0 }}
             keyboardShouldPersistTaps="handled"
             onContentSizeChange={() => lines.current?.scrollToEnd()}
           >
@@ -151,9 +154,11 @@ export function BasketCard({ basket, change, rows, onItem, onTotal }: BasketCard
       <Line style={styles.row}>
         <IconButton icon="trash-can-outline" tone="muted" label={words.empty} onPress={empty} />
         <Tap aria-label={`${common.total}: ${formats.money(total)}`} onPress={onTotal} style={styles.total}>
-          <Text tone="muted" most={1.15} numberOfLines={1} style={styles.totalLabel}>
-            {common.total}
-          </Text>
+          {formats.amount(total).length <= longestLabelled(width) && (
+            <Text tone="muted" most={1.15} numberOfLines={1} style={styles.totalLabel}>
+              {common.total}
+            </Text>
+          )}
           <Icon name="pencil-outline" tone="muted" size={18} />
           <Amount variant="big" value={total} beside={TARGET} testID="basket-total" />
         </Tap>
@@ -163,7 +168,7 @@ export function BasketCard({ basket, change, rows, onItem, onTotal }: BasketCard
 }
 
 const styles = StyleSheet.create({
-  card: { padding: 0, gap: 0 },
+  card: { padding: 0, gap: 0, flexShrink: 1 },
   row: { gap: 0 },
   name: { flex: 1, minHeight: TARGET, justifyContent: 'center', paddingLeft: CARD_PADDING },
   sum: { minWidth: 56, textAlign: 'right' },
@@ -172,6 +177,7 @@ const styles = StyleSheet.create({
     minHeight: TARGET,
     flexDirection: 'row',
     alignItems: 'center',
+    justifyContent: 'flex-end',
     gap: 6,
     paddingRight: CARD_PADDING,
   },

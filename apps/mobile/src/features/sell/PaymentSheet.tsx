@@ -1,5 +1,5 @@
 import { useIsFocused } from '@react-navigation/native';
-import type { Day, Money } from '@shop-ledger/ledger';
+import { sum, type Day, type Money } from '@shop-ledger/ledger';
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { commonWords } from '../../i18n/words/common';
@@ -9,7 +9,7 @@ import { useIsOwner } from '../../state/session';
 import { Amount } from '../../ui/Amount';
 import { Tap } from '../../ui/Button';
 import { Problem } from '../../ui/feedback';
-import { Buttons } from '../../ui/layout';
+import { Line } from '../../ui/layout';
 import { Pad, useTyping, type Typing } from '../../ui/Pad';
 import { DayDetail } from '../../ui/pickers/details';
 import { Sheet } from '../../ui/Sheet';
@@ -29,35 +29,53 @@ export interface PaymentStart {
   cash?: Money;
 }
 
-interface AmountBoxProps {
-  label: string;
-  typing: Typing;
-  active: boolean;
-  onPress: () => void;
+interface AmountBoxesProps {
+  boxes: Record<Box, Typing>;
+  active: Box;
+  onPick: (box: Box) => void;
 }
 
-function AmountBox({ label, typing: { typed, value }, active, onPress }: AmountBoxProps) {
-  const [colors, formats, { width }] = [useColors(), useFormats(), useRoom()];
-  const text = active && typed ? formats.decimal(typed) : value === undefined ? '0' : formats.amount(value);
+/** The width of a digit, as a share of its height. */
+const DIGIT_WIDTH = 0.58;
+/** A box is at least as wide as this many digits, for its label. */
+const FEWEST_DIGITS = 8;
+const BOXES_FRAME = 76;
+
+/** The three sums that the pad can type into. A long one widens its box. */
+function AmountBoxes({ boxes, active, onPick }: AmountBoxesProps) {
+  const [words, common, formats] = [useWords(sellWords), useWords(commonWords), useFormats()];
+  const [colors, { width }] = [useColors(), useRoom()];
+  const labels = { total: common.total, cash: words.cashGiven, card: words.byCard };
+  const shown = BOXES.map((box) => {
+    const { typed, value } = boxes[box];
+    const text =
+      box === active && typed ? formats.decimal(typed) : value === undefined ? '0' : formats.amount(value);
+    return { box, text, on: box === active, digits: Math.max(text.length, FEWEST_DIGITS) };
+  });
+  const size = Math.min(18, (width - BOXES_FRAME) / (sum(shown, ({ digits }) => digits) * DIGIT_WIDTH));
   return (
-    <Tap
-      role="radio"
-      aria-checked={active}
-      aria-label={`${label}: ${text}`}
-      onPress={onPress}
-      style={[styles.box, { backgroundColor: colors.card, borderColor: active ? colors.green : colors.card }]}
-    >
-      <Text variant="small" size={13} most={1.15} tone={active ? 'green' : 'muted'} numberOfLines={1}>
-        {label}
-      </Text>
-      <Digits
-        size={Math.min(18, (width / 3 - 26) / (text.length * 0.6))}
-        most={1}
-        tone={value ? 'ink' : 'muted'}
-      >
-        {text}
-      </Digits>
-    </Tap>
+    <Line role="radiogroup">
+      {shown.map(({ box, text, on, digits }) => (
+        <Tap
+          key={box}
+          role="radio"
+          aria-checked={on}
+          aria-label={`${labels[box]}: ${text}`}
+          onPress={() => onPick(box)}
+          style={[
+            styles.box,
+            { flex: digits, backgroundColor: colors.card, borderColor: on ? colors.green : colors.card },
+          ]}
+        >
+          <Text variant="small" size={13} most={1.1} tone={on ? 'green' : 'muted'} numberOfLines={1}>
+            {labels[box]}
+          </Text>
+          <Digits size={size} most={1} tone={boxes[box].value ? 'ink' : 'muted'}>
+            {text}
+          </Digits>
+        </Tap>
+      ))}
+    </Line>
   );
 }
 
@@ -94,8 +112,7 @@ interface PaymentSheetProps {
 
 /** All that is off the plain path: an agreed total, change, a split or part payment, an earlier day. */
 export function PaymentSheet({ checkout, asked, start, onClose }: PaymentSheetProps) {
-  const [words, common] = [useWords(sellWords), useWords(commonWords)];
-  const [isOwner, inFront] = [useIsOwner(), useIsFocused()];
+  const [words, isOwner, inFront] = [useWords(sellWords), useIsOwner(), useIsFocused()];
   const [box, setBox] = useState(start.box);
   const [day, setDay] = useState<Day>();
   const boxes = {
@@ -106,7 +123,6 @@ export function PaymentSheet({ checkout, asked, start, onClose }: PaymentSheetPr
   if (!inFront) return null;
 
   const terms = { total: boxes.total.value ?? 0, cash: boxes.cash.value, card: boxes.card.value, day };
-  const labels = { total: common.total, cash: words.cashGiven, card: words.byCard };
   const typeOver = (which: Box, value: Money | undefined): void => {
     boxes[which].set(value);
     setBox(which);
@@ -119,19 +135,7 @@ export function PaymentSheet({ checkout, asked, start, onClose }: PaymentSheetPr
       footer={<PayButtons checkout={checkout} terms={terms} disabled={boxes.total.value === undefined} />}
     >
       <Outcome tender={terms} asked={asked} />
-      <View role="radiogroup">
-        <Buttons>
-          {BOXES.map((each) => (
-            <AmountBox
-              key={each}
-              label={labels[each]}
-              typing={boxes[each]}
-              active={each === box}
-              onPress={() => typeOver(each, boxes[each].value)}
-            />
-          ))}
-        </Buttons>
-      </View>
+      <AmountBoxes boxes={boxes} active={box} onPick={(which) => typeOver(which, boxes[which].value)} />
       <View style={styles.notes}>
         <NoteChips
           due={Math.max(terms.total - (terms.card ?? 0), 0)}
@@ -146,7 +150,6 @@ export function PaymentSheet({ checkout, asked, start, onClose }: PaymentSheetPr
 const styles = StyleSheet.create({
   outcome: { alignItems: 'center', justifyContent: 'center' },
   box: {
-    flex: 1,
     minHeight: TARGET + 4,
     borderRadius: 12,
     borderWidth: 2,

@@ -1,7 +1,7 @@
 import { bestSellers, products, type AtPoint, type Product, type Query } from '@shop-ledger/client';
 import { priceLine } from '@shop-ledger/ledger';
-import { FlashList } from '@shopify/flash-list';
-import { useState } from 'react';
+import { FlashList, type FlashListRef } from '@shopify/flash-list';
+import { useEffect, useRef, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { commonWords } from '../../i18n/words/common';
 import { sellWords } from '../../i18n/words/sell';
@@ -30,10 +30,10 @@ function Tile({ product, item, onPress }: { product: Product; item?: Item; onPre
       onPress={onPress}
       style={[styles.tile, { backgroundColor: colors.card, borderColor: item ? colors.green : colors.card }]}
     >
-      <Text variant="label" most={1.6} numberOfLines={4}>
+      <Text variant="label" most={1.4} numberOfLines={3}>
         {product.name}
       </Text>
-      <Text variant="small" size={13} tone="muted" most={1.6}>
+      <Text variant="small" size={13} tone="muted" most={1.2}>
         {price === 0 ? askPrice : formats.price(price, product.unit)}
       </Text>
       {line && 'qty' in line && (
@@ -63,6 +63,10 @@ export function ProductsTab({
   const point = usePoints().working;
   const [search, setSearch] = useState('');
   const [adding, setAdding] = useState(false);
+  const grid = useRef<FlashListRef<Product>>(null);
+  useEffect(() => {
+    grid.current?.scrollToOffset({ offset: 0, animated: false });
+  }, [search]);
   const { rows, more } = usePagedAnswer(tiles, { point, search });
   const pick = (product: Product): void => {
     setAdding(false);
@@ -83,6 +87,7 @@ export function ProductsTab({
       <ProductSearch value={search} onChangeText={setSearch} point={point} onProduct={pick} />
       <View style={styles.grid}>
         <FlashList
+          ref={grid}
           data={rows}
           extraData={items}
           numColumns={largeText ? 2 : 3}

@@ -1,7 +1,7 @@
 import { partyById, products, type Party, type Product, type Query } from '@shop-ledger/client';
 import type { Id } from '@shop-ledger/ledger';
 import { useState, type ReactNode } from 'react';
-import { ScrollView, View } from 'react-native';
+import { ScrollView, StyleSheet, View } from 'react-native';
 import * as v from 'valibot';
 import { commonWords } from '../../i18n/words/common';
 import { sellWords } from '../../i18n/words/sell';
@@ -166,16 +166,18 @@ export function SellScreen({ route }: ScreenProps<'Sell'>) {
       {tab === 'products' ? (
         <>
           <ProductsTab items={basket.items} onPick={picking.pick} />
-          {!empty && card(short ? 2 : 3)}
+          {!empty && card(short ? 1.7 : 3.5)}
           {!empty && !short && (
-            <View style={{ marginVertical: -6 }}>
+            <View style={styles.snug}>
               <ChangeLine basket={basket} onPay={pay} />
             </View>
           )}
         </>
       ) : (
         <ScrollView contentContainerStyle={{ flexGrow: 1 }}>
-          {basket.items.length + basket.amounts.length > 0 && card(short ? 0 : 2)}
+          {basket.items.length + basket.amounts.length > 0 && (
+            <View style={styles.abovePad}>{card(short ? 0 : 3.5)}</View>
+          )}
           <Readout typing={{ kind: 'money', typed: basket.typed, value: undefined }} />
           <ChangeLine basket={basket} onPay={pay} onAdd={() => change(withAmountAdded)} />
           <Pad onKey={(key) => change((before) => withKey(before, key))} />
@@ -188,3 +190,9 @@ export function SellScreen({ route }: ScreenProps<'Sell'>) {
     </Screen>
   );
 }
+
+const styles = StyleSheet.create({
+  // It takes only the room that is left, so that the pad keeps its place.
+  abovePad: { flexGrow: 20, flexBasis: 0, minHeight: TARGET + 1 },
+  snug: { marginVertical: -6 },
+});

@@ -50,7 +50,7 @@ export function useCheckout(kept: KeptForm<Basket>, customer: PickedParty | unde
     const saved = await saver.save(
       sell,
       { id, point, day, lines: linesOf(kept.form), total, pay, customer: credit?.to.ref, due: credit?.due },
-      { done: done.filter(Boolean).join(' · '), undo: true, inline: true },
+      { done: done.filter(Boolean).join('\n'), undo: true, inline: true },
     );
     if (!saved) return;
     kept.clear();
