@@ -94,5 +94,6 @@ export async function check(world) {
   await theBooksBalance(shop, entries);
   await anyOrderGivesTheSame(world, raws);
   world.secrets.assertNeverSent();
+  for (const backup of world.backups) world.secrets.assertAbsentFrom(Buffer.from(backup), 'a backup');
   world.secrets.assertAbsentFrom(world.server.file.serialize(), 'the server’s database');
 }

@@ -1,7 +1,9 @@
 /** What people do, and what goes wrong beside the network. Each event has how often it happens. */
 import assert from 'node:assert/strict';
 import { members, readInviteLink } from '@shop-ledger/client';
+import { makeBackup, openBackup } from '@shop-ledger/client/backup';
 import { randomAction } from '../model/actions';
+import { ok } from '../support/shop';
 import { forge } from './forgeries';
 import { FATES, strayArrives } from './network-faults';
 import { NEWER_ACTIONS, upgrade } from './older-app';
@@ -76,6 +78,20 @@ export async function mend(world, phone) {
   phone.outcome = await phone.app.syncNow();
 }
 
+const backUp = (world, owner) =>
+  owner.begin(async () => {
+    await owner.app.account.noteRecoveryCodeSaved(world.recoveryCode);
+    const made = await makeBackup(owner.app);
+    if (made.ok) world.backups.push(made.value.bytes);
+  });
+
+const restoreBackup = (world, owner) =>
+  owner.begin(async () => {
+    const opened = await openBackup(owner.app, world.dice.pick(world.backups), { code: world.recoveryCode });
+    const restored = await ok(opened).restore();
+    world.story.push(`  ${restored.code ?? 'restored'}`);
+  });
+
 async function restoreServer(world) {
   const copy = world.dice.pick([world.serverCopies.at(-1), world.dice.pick(world.serverCopies)]);
   const keysSurvive = copy.hasAccounts || world.owners.some(hasKeys);
@@ -110,6 +126,7 @@ export const DAILY_LIFE = {
       idle(phones).filter(({ outcome, member }) => outcome?.code === 'sign_in_needed' || links.has(member)),
     (world, phone) => phone.begin(() => mend(world, phone)).then(() => carry(world, phone)),
   ],
+  backUp: [2, ({ owners }) => idle(owners), backUp],
   copyServer: [2, noPhone, (world) => world.serverCopies.push(world.server.copy())],
   copyPhone: [2, anyPhone, (_world, phone) => (phone.oldCopy = phone.disk.copy())],
   freeSpace: [
@@ -135,6 +152,7 @@ export const FAULTS = {
   ],
   restoreServer: [3, noPhone, restoreServer],
   putBackOldCopy: [2, ({ phones }) => phones.filter((phone) => phone.oldCopy), putBackOldCopy],
+  restoreBackup: [3, ({ owners, backups }) => (backups.length > 0 ? idle(owners) : []), restoreBackup],
   wipeKeychain: [1, anyPhone, wipeKeychain],
   changeTeam: [4, ({ owners }) => idle(owners), changeTeam],
   forge: [4, ({ employees }) => employees, forge],

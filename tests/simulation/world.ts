@@ -18,6 +18,8 @@ export class World {
   /** Requests whose sender has given up on them, and that are still on their way. */
   strays = [];
   serverCopies = [];
+  backups = [];
+  recoveryCode = undefined;
   /** The latest invite link for each member. */
   links = new Map();
   /** What the network does to requests in this seed. */
@@ -88,6 +90,7 @@ export class World {
       ok(await owner.shop.do(command, input));
     }
     const { recoveryCode } = ok(await this.surely(owner, (app) => app.account.register(owner.login)));
+    this.recoveryCode = recoveryCode;
     this.secrets.plant(recoveryCode);
 
     for (const [name, point] of Object.entries({ ali: 0, vali: 0, gul: 1 })) {
