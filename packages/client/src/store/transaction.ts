@@ -95,7 +95,7 @@ export class Transaction {
       readable.push({ entry, raw });
       this.memory.highestStamp = followStamp(this.memory.highestStamp, entry.stamp);
     }
-    if (confirmed && (await confirm(this.db, raws, this.memory.identity?.member))) await this.rebuild();
+    if (confirmed) await confirm(this.db, raws);
     await insert(
       this.db,
       'unread',
