@@ -69,3 +69,10 @@ jest.mock('expo-haptics', () => ({ impactAsync: jest.fn(async () => {}) }));
 
 jest.mock('expo-document-picker', () => require('./files').picker);
 jest.mock('expo-sharing', () => require('./files').sharing);
+
+// A timer that is minutes away, such as the one that clears a shared file, must not keep Jest from exiting.
+const startTimer = setTimeout;
+globalThis.setTimeout = Object.assign((work, ms, ...rest) => {
+  const timer = startTimer(work, ms, ...rest);
+  return ms >= 5 * 60_000 ? timer.unref() : timer;
+}, startTimer);
