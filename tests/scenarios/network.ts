@@ -1,7 +1,7 @@
 /** The steps that go online, to a real server on loopback. */
 import { join } from 'node:path';
 import { members, readInviteLink, type Outcome } from '@shop-ledger/client';
-import { startServer } from '@shop-ledger/server';
+import { readSettings, startServer } from '@shop-ledger/server';
 import { StepRefused, valueOf, type Scene, type Step } from './scene';
 import type { Phone, Stage } from './stage';
 
@@ -10,7 +10,14 @@ const PASSWORD = 'apricots dry on the roof';
 /** Starts the server, and gives the owner an account, the first time that either is needed. */
 async function goOnline(stage: Stage): Promise<Phone> {
   if (stage.server === undefined) {
-    const server = await startServer({ host: '127.0.0.1', port: 0, dataDir: join(stage.folder, 'server') });
+    const settings = readSettings({
+      PORT: '0',
+      DATA_DIR: join(stage.folder, 'server'),
+      DATABASE_URL: process.env.DATABASE_URL || undefined,
+      // Every phone of every story calls from this one address.
+      ACCOUNTS_PER_ADDRESS: '1000000',
+    });
+    const server = await startServer(settings);
     stage.cleanUps.push(server.close);
     stage.server = server.url;
   }
@@ -19,7 +26,8 @@ async function goOnline(stage: Stage): Promise<Phone> {
     valueOf(
       await owner.app.account.register({
         server: stage.server,
-        email: 'owner@example.com',
+        // A PostgreSQL database outlives the story, and holds the owners of earlier ones.
+        email: `${owner.shop.newId()}@example.com`,
         password: PASSWORD,
       }),
     );

@@ -27,6 +27,8 @@ export const escrow = () => ({
   recoveryId: random(6),
 });
 
+export const newBusiness = () => ({ id: random(), key: KEY_ID, escrow: escrow() });
+
 /** `send` takes a request for `Api.handle`, and gives its reply. */
 export function caller(send, { token = undefined, address = '192.0.2.1' } = {}) {
   return async (name, request = {}) => {
@@ -60,7 +62,7 @@ export async function registered(send, extra = {}) {
 }
 
 export async function registeredOwner(send) {
-  const business = { id: random(), key: KEY_ID, escrow: escrow() };
+  const business = newBusiness();
   return { business, ...(await registered(send, { business })) };
 }
 
@@ -90,3 +92,17 @@ export async function joinedEmployee(send, owner, point) {
   await employee.call('confirmInvite', { code, ticket });
   return { ...employee, member };
 }
+
+/** Pulls to the end of the log. */
+export async function pullAll(call, since = '') {
+  const entries = [];
+  let page = { cursor: since };
+  do {
+    page = await call('pull', { since: page.cursor });
+    if (page.reset !== false) throw new Error(`the pull was reset or refused: ${JSON.stringify(page)}`);
+    entries.push(...page.entries);
+  } while (page.position < page.head);
+  return { entries, cursor: page.cursor };
+}
+
+export const envelopes = (count, fields = {}) => Array.from({ length: count }, () => envelope(fields));

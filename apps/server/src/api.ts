@@ -6,7 +6,7 @@ import { deleteAccount, keepAccount, purgeAccounts } from './accounts/deletion';
 import { register } from './accounts/registration';
 import { login, logout, refresh } from './accounts/sessions';
 import { openTokens } from './accounts/tokens';
-import { type Context, type Handler, Refusal, type ServerPorts } from './context';
+import { type Context, DEFAULT_POLICY, type Handler, Refusal, type ServerPorts } from './context';
 import { migrate } from './database/migrations';
 import { pull, wait } from './log/pull';
 import { push } from './log/push';
@@ -113,11 +113,12 @@ const routes: ReadonlyMap<string, Route> = new Map([
 export async function openApi(ports: ServerPorts): Promise<Api> {
   await migrate(ports.db);
   const tokens = await openTokens(ports);
+  const policy = ports.policy ?? DEFAULT_POLICY;
   return {
     async handle(request) {
       const [path, query = ''] = request.url.split('?', 2);
       const run = routes.get(`${request.method} ${path}`);
-      const context = { ...ports, tokens, address: request.address, signal: request.signal };
+      const context = { ...ports, policy, tokens, address: request.address, signal: request.signal };
       const result = run ? await run(context, request, query) : new Refusal('not_found');
       return result instanceof Refusal
         ? refusalReply(result)

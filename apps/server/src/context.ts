@@ -8,6 +8,18 @@ export interface Hasher {
   verify(hash: string, secret: string): Promise<boolean>;
 }
 
+/** What the operator allows. */
+export interface Policy {
+  /** When it is closed, no business is added, and a new account needs an invite. */
+  registration: 'open' | 'closed';
+  /** New accounts from one address in one window of attempts. */
+  accountsPerAddress: number;
+  /** The most that one business's log may take. */
+  businessBytes: number;
+}
+
+export const DEFAULT_POLICY: Policy = { registration: 'open', accountsPerAddress: 100, businessBytes: 10e9 };
+
 /** All that the handlers take from the world. */
 export interface ServerPorts {
   db: Database;
@@ -15,9 +27,11 @@ export interface ServerPorts {
   random(length: number): Uint8Array;
   hasher: Hasher;
   wakeups: Wakeups;
+  policy?: Policy | undefined;
 }
 
 export interface Context extends ServerPorts {
+  policy: Policy;
   tokens: Tokens;
   /** The network address that attempts are counted against. */
   address: string;

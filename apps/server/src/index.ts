@@ -1,6 +1,7 @@
 export { type Api, type ApiReply, type ApiRequest, openApi } from './api';
-export type { Hasher, ServerPorts } from './context';
+export { DEFAULT_POLICY, type Hasher, type Policy, type ServerPorts } from './context';
 export { sqliteDatabase } from './database/sqlite';
 export { localWakeups, type Wakeups } from './log/wakeups';
 export { type RunningServer, startServer } from './server';
-export type { Settings } from './settings';
+export { readSettings, type Settings } from './settings';
+export { openStorage } from './storage';

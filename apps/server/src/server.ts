@@ -1,22 +1,22 @@
 import { randomBytes } from 'node:crypto';
-import { once, setMaxListeners } from 'node:events';
-import { mkdirSync } from 'node:fs';
+import { once } from 'node:events';
+import type { Server } from 'node:http';
 import type { AddressInfo } from 'node:net';
-import { join } from 'node:path';
-import { promisify } from 'node:util';
 import argon2 from 'argon2';
-import Sqlite from 'better-sqlite3';
 import express from 'express';
 import { type Logger, pino } from 'pino';
 import { openApi } from './api';
 import type { Hasher, ServerPorts } from './context';
-import { sqliteDatabase } from './database/sqlite';
 import { apiRouter } from './http';
-import { localWakeups } from './log/wakeups';
-import type { Settings } from './settings';
+import { blaming, type Settings } from './settings';
+import { openStorage } from './storage';
 import { webApp } from './web-app';
 
 const PURGE_EVERY_MS = 10 * 60_000;
+/** Longer than proxies keep an idle connection, or one would now and then send into a closing socket. */
+const KEEP_ALIVE_MS = 130_000;
+/** How long a shutdown waits for requests under way. A phone gives up on its own after 10 s. */
+const GRACE_MS = 15_000;
 
 const argon2Hasher: Hasher = {
   hash: (secret) =>
@@ -30,6 +30,14 @@ export interface RunningServer {
   close(): Promise<void>;
 }
 
+async function drain(server: Server): Promise<void> {
+  const sweeping = setInterval(() => server.closeIdleConnections(), 100);
+  const deadline = setTimeout(() => server.closeAllConnections(), GRACE_MS);
+  await once(server.close(), 'close');
+  clearInterval(sweeping);
+  clearTimeout(deadline);
+}
+
 export async function startServer(
   settings: Settings,
   {
@@ -37,18 +45,16 @@ export async function startServer(
     ...replaced
   }: { log?: Logger } & Partial<Pick<ServerPorts, 'now' | 'hasher'>> = {},
 ): Promise<RunningServer> {
-  mkdirSync(settings.dataDir, { recursive: true, mode: 0o700 });
-  const db = sqliteDatabase(new Sqlite(join(settings.dataDir, 'server.sqlite')));
+  const storage = await openStorage(settings, log);
   const closing = new AbortController();
-  // Every open request listens to it.
-  setMaxListeners(0, closing.signal);
   try {
     const api = await openApi({
-      db,
+      db: storage.db,
+      wakeups: storage.wakeups,
+      policy: settings.policy,
       now: Date.now,
       random: randomBytes,
       hasher: argon2Hasher,
-      wakeups: localWakeups(),
       ...replaced,
     });
     await api.purge();
@@ -58,12 +64,13 @@ export async function startServer(
       .disable('etag')
       .set('trust proxy', settings.proxies ?? 0);
     app.use(apiRouter(api, log, closing.signal));
-    if (settings.webDir) app.use(webApp(settings.webDir));
+    if (settings.webDir) app.use(webApp(settings.webDir, { log, googleClientId: settings.googleClientId }));
     const server = app.listen(settings.port, settings.host);
-    await once(server, 'listening');
+    server.keepAliveTimeout = KEEP_ALIVE_MS;
+    await blaming('HOST and PORT', () => once(server, 'listening'));
 
     const purging = setInterval(() => {
-      api.purge().catch((error: unknown) => log.error({ err: error }, 'purge failed'));
+      api.purge().catch((err: unknown) => log.error({ err }, 'purge failed'));
     }, PURGE_EVERY_MS);
     const host = settings.host.includes(':') ? `[${settings.host}]` : settings.host;
     return {
@@ -71,12 +78,12 @@ export async function startServer(
       async close() {
         clearInterval(purging);
         closing.abort();
-        await promisify(server.close.bind(server))();
-        await db.destroy();
+        await drain(server);
+        await storage.close();
       },
     };
   } catch (error) {
-    await db.destroy();
+    await storage.close();
     throw error;
   }
 }

@@ -1,7 +1,11 @@
-import { extname, resolve } from 'node:path';
+import { readFile } from 'node:fs/promises';
+import { extname, join, resolve } from 'node:path';
 import compression from 'compression';
 import express from 'express';
 import helmet from 'helmet';
+import type { Logger } from 'pino';
+import * as v from 'valibot';
+import { RequestFault } from './http';
 
 const GOOGLE_SIGN_IN = 'https://accounts.google.com/gsi/';
 /** Metro puts a hash of the content in the name of every script and asset. */
@@ -33,10 +37,14 @@ const securityHeaders = helmet({
   xFrameOptions: { action: 'deny' },
 });
 
-/** Serves the app's web build from this directory. */
-export function webApp(directory: string): express.Router {
+/** Serves the app's web build. The client id lets a ready-made build use the operator's Google project. */
+export function webApp(
+  directory: string,
+  { log, googleClientId }: { log?: Logger; googleClientId?: string | undefined } = {},
+): express.Router {
   const root = resolve(directory);
   const files = express.static(root, {
+    index: false,
     setHeaders: (response, path) =>
       response.setHeader(
         'Cache-Control',
@@ -44,12 +52,23 @@ export function webApp(directory: string): express.Router {
       ),
   });
 
-  const openTheApp: express.RequestHandler = (request, response, next) => {
+  const clientId = googleClientId ? `<meta name="google-client-id" content="${googleClientId}" />` : '';
+  const openTheApp: express.RequestHandler = async (request, response, next) => {
+    const { method, path } = request;
     const isPage =
-      request.method === 'GET' && !extname(request.path) && request.get('Accept')?.includes('text/html');
-    if (isPage) response.sendFile('index.html', { root, headers: { 'Cache-Control': 'no-cache' } });
-    else next();
+      ['/', '/index.html'].includes(path) || (!extname(path) && request.get('Accept')?.includes('text/html'));
+    if (!isPage || !['GET', 'HEAD'].includes(method)) return next();
+    const page = await readFile(join(root, 'index.html'), 'utf8');
+    response.set('Cache-Control', 'no-cache').send(page.replace('</head>', `${clientId}</head>`));
   };
 
-  return express.Router().use(securityHeaders, compression(), files, openTheApp);
+  // Express's own would show the caller a stack trace.
+  const fail: express.ErrorRequestHandler = (err: unknown, _request, response, next) => {
+    if (response.headersSent) return next(err);
+    const status = v.is(RequestFault, err) ? err.status : 500;
+    if (status === 500) log?.error({ err }, 'file not served');
+    response.set('Cache-Control', 'no-store').sendStatus(status);
+  };
+
+  return express.Router().use(securityHeaders, compression(), openTheApp, files).use(fail);
 }

@@ -18,7 +18,14 @@ const CLEAR_PART_BYTES = 140;
 /** What an envelope counts towards a batch's bytes. */
 export const envelopeBytes = (payloadLength: number): number => CLEAR_PART_BYTES + payloadLength;
 
-export const ENTRY_REFUSALS = ['malformed', 'too_large', 'forbidden', 'wrong_key', 'id_taken'] as const;
+export const ENTRY_REFUSALS = [
+  'malformed',
+  'too_large',
+  'forbidden',
+  'wrong_key',
+  'id_taken',
+  'server_full',
+] as const;
 export type EntryRefusal = (typeof ENTRY_REFUSALS)[number];
 
 /** The server's answer for one pushed entry. `held`: it was there already. */

@@ -11,6 +11,7 @@ export const errors = {
   owner_only: { status: 403, message: 'Only the owner may do this.' },
   not_joined: { status: 403, message: 'This device has not joined a business.' },
   deactivated: { status: 403, message: 'This device no longer belongs to the business.' },
+  registration_closed: { status: 403, message: 'This server takes no new businesses.' },
   not_found: { status: 404, message: 'There is no such call.' },
   invite_invalid: { status: 404, message: 'The invite is unknown, used or expired.' },
   unknown_member: { status: 404, message: 'The roster has no such active member.' },

@@ -28,7 +28,11 @@ export const Email = v.pipe(
   v.trim(),
   v.normalize('NFKC'),
   v.toLowerCase(),
-  v.regex(/^[^\s@\p{Cc}]+@[^\s@.\p{Cc}]+(?:\.[^\s@.\p{Cc}]+)+$/u),
+  // Normalising can lengthen it.
+  v.maxLength(254),
+  // PostgreSQL cannot store a NUL, and would change half a surrogate pair into another character.
+  v.regex(/^[^\p{Cc}\p{Cs}]*$/u),
+  v.regex(/^[^\s@]+@[^\s@.]+(?:\.[^\s@.]+)+$/),
 );
 
 /** Crockford's base32, which leaves out I, L, O and U. */

@@ -1,4 +1,6 @@
+import { sql } from 'kysely';
 import { type Context, Refusal } from '../context';
+import { transact } from '../database/transaction';
 
 const WINDOW_MS = 15 * 60_000;
 
@@ -19,20 +21,25 @@ export const allowances = {
     [`invite ${email}`, 10],
     [`invite from ${address}`, 100],
   ],
-  registration: (address: string): Allowances => [[`registration from ${address}`, 100]],
+  registration: (address: string, most: number): Allowances => [[`registration from ${address}`, most]],
 };
 
-/** Counts an attempt against every subject, or against none if one of them has run out. */
+/**
+ * Counts an attempt against every subject, or against none if one of them has run out. The rows are taken
+ * by one statement, always in the same order of kinds, so attempts at the same moment cannot deadlock.
+ */
 export function spendAttempt(context: Context, allowed: Allowances): Promise<Refusal | null> {
   const now = context.now();
-  const subjects = allowed.map(([subject]) => subject);
-  return context.db.transaction().execute(async (db) => {
-    await db.deleteFrom('attempt').where('subject', 'in', subjects).where('resets_at', '<=', now).execute();
+  const isOver = sql`attempt.resets_at <= ${now}`;
+  return transact(context.db, async (db) => {
     const counts = await db
       .insertInto('attempt')
-      .values(subjects.map((subject) => ({ subject, count: 1, resets_at: now + WINDOW_MS })))
+      .values(allowed.map(([subject]) => ({ subject, count: 1, resets_at: now + WINDOW_MS })))
       .onConflict((conflict) =>
-        conflict.column('subject').doUpdateSet((eb) => ({ count: eb('attempt.count', '+', 1) })),
+        conflict.column('subject').doUpdateSet({
+          count: sql`case when ${isOver} then 1 else attempt.count + 1 end`,
+          resets_at: sql`case when ${isOver} then excluded.resets_at else attempt.resets_at end`,
+        }),
       )
       .returningAll()
       .execute();
@@ -40,23 +47,24 @@ export function spendAttempt(context: Context, allowed: Allowances): Promise<Ref
       allowed.some(([subject, most]) => subject === row.subject && row.count > most),
     );
     if (spent.length === 0) return null;
-    await giveBack({ db }, allowed);
     return new Refusal('too_many_attempts', {
       retryAfterMs: Math.max(...spent.map((row) => row.resets_at)) - now,
     });
   });
 }
 
-async function giveBack({ db }: Pick<Context, 'db'>, allowed: Allowances): Promise<void> {
-  await db
-    .updateTable('attempt')
-    .set((eb) => ({ count: eb('count', '-', 1) }))
-    .where(
-      'subject',
-      'in',
-      allowed.map(([subject]) => subject),
-    )
-    .execute();
+function giveBack(context: Context, allowed: Allowances): Promise<void> {
+  return transact(context.db, async (db) => {
+    // One by one, to take the rows in the order in which `spendAttempt` does.
+    for (const [subject] of allowed) {
+      await db
+        .updateTable('attempt')
+        .set((eb) => ({ count: eb('count', '-', 1) }))
+        .where('subject', '=', subject)
+        .where('count', '>', 0)
+        .execute();
+    }
+  });
 }
 
 /** Only wrong guesses count. Each is counted before it is checked, so guessing in parallel gains nothing. */

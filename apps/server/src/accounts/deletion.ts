@@ -1,5 +1,6 @@
 import { limits, OWNER } from '@shop-ledger/protocol';
 import { type Handler, Refusal, type ServerPorts } from '../context';
+import { transact } from '../database/transaction';
 import type { Caller } from './access';
 import { authenticate } from './sessions';
 
@@ -24,7 +25,7 @@ export const keepAccount: Handler<'keepAccount', Caller> = async ({ db, wakeups 
 
 /** An owner's account takes its business along. An employee's leaves their entries, which are the shop's. */
 export async function purgeAccounts(ports: ServerPorts): Promise<void> {
-  await ports.db.transaction().execute(async (db) => {
+  await transact(ports.db, async (db) => {
     const deleted = await db
       .deleteFrom('account')
       .where('deletes_at', '<=', ports.now())

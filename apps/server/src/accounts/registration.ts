@@ -1,26 +1,59 @@
 import { OWNER, type Received } from '@shop-ledger/protocol';
 import { type Context, type Handler, randomId, Refusal } from '../context';
-import { liveInvite } from '../team/invites';
+import { transact } from '../database/transaction';
+import { claimInvite, liveInvite } from '../team/invites';
 import { allowances, guess, spendAttempt } from './attempts';
 import { escrowColumns } from './credentials';
-import { type Account, accountByEmail, authenticate, replaceSecrets, startSession } from './sessions';
+import {
+  type Account,
+  accountByEmail,
+  authenticate,
+  lockAccount,
+  replaceSecrets,
+  startSession,
+} from './sessions';
 
 type Registration = Received<'register'>;
 
-async function createAccount(context: Context, { email, secret }: Registration): Promise<Account | Refusal> {
-  const refusal = await spendAttempt(context, allowances.registration(context.address));
+/** The invite that lets a new employee past a closed registration. */
+async function admission(context: Context, { email, invite }: Registration): Promise<string | Refusal> {
+  if (!invite) return new Refusal('registration_closed');
+  return guess(context, allowances.invite(email, context.address), async () =>
+    (await liveInvite(context, invite).executeTakeFirst()) ? invite : new Refusal('invite_invalid'),
+  );
+}
+
+/** Undefined if another request has made this email's account meanwhile. */
+async function createAccount(
+  context: Context,
+  request: Registration,
+): Promise<Account | Refusal | undefined> {
+  const { registration, accountsPerAddress } = context.policy;
+  const invite = registration === 'closed' ? await admission(context, request) : undefined;
+  if (invite instanceof Refusal) return invite;
+  const refusal = await spendAttempt(context, allowances.registration(context.address, accountsPerAddress));
   if (refusal) return refusal;
-  const account = await context.db
-    .insertInto('account')
-    .values({ id: randomId(context), email, secret_hash: await context.hasher.hash(secret) })
-    .onConflict((conflict) => conflict.column('email').doNothing())
-    .returningAll()
-    .executeTakeFirst();
-  return account ?? new Refusal('email_taken');
+
+  const { email, device } = request;
+  const row = { id: randomId(context), email, secret_hash: await context.hasher.hash(request.secret) };
+  return transact(context.db, async (db) => {
+    const account = await db
+      .insertInto('account')
+      .values(row)
+      .onConflict((conflict) => conflict.column('email').doNothing())
+      .returningAll()
+      .executeTakeFirst();
+    // One invite admits one account.
+    if (account && invite && !(await claimInvite(db, invite, { account: account.id, device })))
+      return new Refusal('invite_invalid');
+    return account;
+  });
 }
 
 /** There is no mail server: an employee's way past a forgotten password is a new invite for the same member. */
-async function resetByInvite(context: Context, account: Account, request: Registration, code: string) {
+async function resetByInvite(context: Context, request: Registration, code: string) {
+  const account = await accountByEmail(context.db, request.email);
+  if (!account) return new Refusal('email_taken');
   const invite = await guess(context, allowances.invite(account.email, context.address), async () => {
     const found = await liveInvite(context, code).where('joined_at', 'is', null).executeTakeFirst();
     const theirs =
@@ -35,16 +68,16 @@ async function resetByInvite(context: Context, account: Account, request: Regist
   });
 }
 
-async function enterAccount(
-  context: Context,
-  account: Account,
-  request: Registration,
-): Promise<Account | Refusal> {
+async function enterAccount(context: Context, request: Registration): Promise<Account | Refusal> {
   const entered = await authenticate(context, 'password', request.email, request.secret);
   if (!(entered instanceof Refusal) || entered.code !== 'wrong_credentials') return entered;
-  return request.invite
-    ? resetByInvite(context, account, request, request.invite)
-    : new Refusal('email_taken');
+  return request.invite ? resetByInvite(context, request, request.invite) : new Refusal('email_taken');
+}
+
+/** The answer for an account that has its business already. */
+function linkedAlready(account: Account, business: string): Account | Refusal {
+  if (account.business !== business) return new Refusal('other_business');
+  return account.member === OWNER ? account : new Refusal('business_taken');
 }
 
 async function linkBusiness(
@@ -52,40 +85,35 @@ async function linkBusiness(
   account: Account,
   business: NonNullable<Registration['business']>,
 ): Promise<Account | Refusal> {
-  if (account.business === business.id)
-    return account.member === OWNER ? account : new Refusal('business_taken');
-  if (account.business !== null) return new Refusal('other_business');
+  if (account.business !== null) return linkedAlready(account, business.id);
+  if (context.policy.registration === 'closed') return new Refusal('registration_closed');
 
   const changes = {
     business: business.id,
     member: OWNER,
     ...(await escrowColumns(context, business.escrow)),
   };
-  return context.db.transaction().execute(async (db) => {
+  return transact(context.db, async (db) => {
+    const present = await lockAccount(db, account.id);
+    if (present?.secret_hash !== account.secret_hash) return new Refusal('wrong_credentials');
+    if (present.business !== null) return linkedAlready(present, business.id);
     const made = await db
       .insertInto('business')
-      .values({ id: business.id, key_id: business.key, head: 0 })
+      .values({ id: business.id, key_id: business.key, head: 0, log_bytes: 0 })
       .onConflict((conflict) => conflict.doNothing())
       .returning('id')
       .executeTakeFirst();
     if (!made) return new Refusal('business_taken');
-    const linked = await db
-      .updateTable('account')
-      .set(changes)
-      .where('id', '=', account.id)
-      .where('business', 'is', null)
-      .returning('id')
-      .executeTakeFirst();
-    if (linked) return { ...account, ...changes };
-    await db.deleteFrom('business').where('id', '=', business.id).execute();
-    return new Refusal('other_business');
+    await db.updateTable('account').set(changes).where('id', '=', account.id).execute();
+    return { ...account, ...changes };
   });
 }
 
 /** With the password of an account that exists, this signs in, so it can be repeated after a lost reply. */
 export const register: Handler<'register'> = async (context, request) => {
   const known = await accountByEmail(context.db, request.email);
-  let account = known ? await enterAccount(context, known, request) : await createAccount(context, request);
+  const made = known ? undefined : await createAccount(context, request);
+  let account = made ?? (await enterAccount(context, request));
   if (request.business && !(account instanceof Refusal))
     account = await linkBusiness(context, account, request.business);
   return account instanceof Refusal ? account : startSession(context, account, request.device);

@@ -1,6 +1,7 @@
 import type { SignedIn } from '@shop-ledger/protocol';
 import { type Context, type Handler, randomId, Refusal } from '../context';
 import type { Database, Tables } from '../database/tables';
+import { transact } from '../database/transaction';
 import { type Caller, callerOfSession, memberOf } from './access';
 import { allowances, guess } from './attempts';
 
@@ -25,17 +26,21 @@ export function authenticate(
   });
 }
 
+/** Takes the account's row until the transaction ends, and gives it as it is now. */
+export const lockAccount = (db: Database, id: string): Promise<Account | undefined> =>
+  db
+    .updateTable('account')
+    .set((eb) => ({ member: eb.ref('member') }))
+    .where('id', '=', id)
+    .returningAll()
+    .executeTakeFirst();
+
 /**
  * Locks the account's row, and tells whether its secrets are still those that were checked. Hashing
  * takes a while, and a thief's request that straddles a change of password must not outlive it.
  */
 async function lockIfUnchanged(db: Database, account: Account): Promise<boolean> {
-  const row = await db
-    .updateTable('account')
-    .set({ email: account.email })
-    .where('id', '=', account.id)
-    .returning(['secret_hash', 'recovery_hash'])
-    .executeTakeFirst();
+  const row = await lockAccount(db, account.id);
   return row?.secret_hash === account.secret_hash && row.recovery_hash === account.recovery_hash;
 }
 
@@ -46,7 +51,7 @@ export function replaceSecrets(
   device: string,
   changes: Partial<Account>,
 ): Promise<Account | Refusal> {
-  return context.db.transaction().execute(async (db) => {
+  return transact(context.db, async (db) => {
     if (!(await lockIfUnchanged(db, account))) return new Refusal('wrong_credentials');
     await db.updateTable('account').set(changes).where('id', '=', account.id).execute();
     await db.deleteFrom('session').where('account', '=', account.id).where('device', '!=', device).execute();
@@ -60,7 +65,7 @@ export async function startSession(
   account: Account,
   device: string,
 ): Promise<SignedIn | Refusal> {
-  const session = await context.db.transaction().execute(async (db) => {
+  const session = await transact(context.db, async (db) => {
     if (!(await lockIfUnchanged(db, account))) return undefined;
     return db
       .insertInto('session')

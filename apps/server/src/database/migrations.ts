@@ -1,4 +1,4 @@
-import type { ColumnDefinitionBuilder } from 'kysely';
+import { type ColumnDefinitionBuilder, sql } from 'kysely';
 import type { Database } from './tables';
 
 const required = (column: ColumnDefinitionBuilder) => column.notNull();
@@ -107,6 +107,17 @@ async function createLog({ schema }: Database): Promise<void> {
     .execute();
 }
 
+async function countLogBytes(db: Database): Promise<void> {
+  await db.schema
+    .alterTable('business')
+    .addColumn('log_bytes', 'bigint', (column) => column.notNull().defaultTo(0))
+    .execute();
+  await sql`update business set log_bytes =
+    (select coalesce(sum(250 + length(payload)), 0) from change_log where change_log.business = business.id)`.execute(
+    db,
+  );
+}
+
 /** Append only: a database's version is the number of these that it has been through. */
 const migrations: ((db: Database) => Promise<void>)[] = [
   async (db) => {
@@ -114,28 +125,38 @@ const migrations: ((db: Database) => Promise<void>)[] = [
     await createTeam(db);
     await createLog(db);
   },
+  countLogBytes,
 ];
 
+/** Throws if a newer server has had the database. */
+async function versionOf(db: Database): Promise<number> {
+  const row = await db.selectFrom('setting').select('value').where('name', '=', 'version').executeTakeFirst();
+  const version = Number(row?.value ?? 0);
+  if (version > migrations.length) {
+    throw new Error(
+      `The database has version ${version}, and this server knows only ${migrations.length}. Upgrade the server.`,
+    );
+  }
+  return version;
+}
+
+/** For work that must not migrate the database, since older instances may still be serving it. */
+export async function checkVersion(db: Database): Promise<void> {
+  if ((await versionOf(db)) < migrations.length)
+    throw new Error('The database is from an older version. Use that version, or start this one first.');
+}
+
 /** Kysely's own migrator uses no transaction on SQLite, where a crash would leave half a schema. */
-export async function migrate(database: Database): Promise<void> {
+export async function migrate(database: Database, lock?: (db: Database) => Promise<unknown>): Promise<void> {
   await database.transaction().execute(async (db) => {
+    await lock?.(db);
     await db.schema
       .createTable('setting')
       .ifNotExists()
       .addColumn('name', 'text', primary)
       .addColumn('value', 'text', required)
       .execute();
-    const row = await db
-      .selectFrom('setting')
-      .select('value')
-      .where('name', '=', 'version')
-      .executeTakeFirst();
-    const version = Number(row?.value ?? 0);
-    if (version > migrations.length) {
-      throw new Error(
-        `The database has version ${version}, and this server knows only ${migrations.length}. Upgrade the server.`,
-      );
-    }
+    const version = await versionOf(db);
     if (version === migrations.length) return;
 
     for (const migration of migrations.slice(version)) await migration(db);

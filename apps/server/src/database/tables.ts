@@ -26,6 +26,8 @@ export interface Tables {
     /** The position of its last entry. */
     head: number;
     roster_mark: string | null;
+    /** What its log counts towards the storage cap. */
+    log_bytes: number;
   };
   member: { business: string; id: string; point: string; status: RosterMember['status'] };
   /** Every point at which a member works or has worked. */

@@ -32,5 +32,5 @@ export const lockBusiness = (db: Database, business: string) =>
     .updateTable('business')
     .set((eb) => ({ head: eb.ref('head') }))
     .where('id', '=', business)
-    .returning(['head', 'key_id'])
+    .returning(['head', 'key_id', 'log_bytes'])
     .executeTakeFirstOrThrow();

@@ -3,7 +3,11 @@ import * as v from 'valibot';
 import type { Member } from '../accounts/access';
 import { type Handler, randomId } from '../context';
 import type { Database } from '../database/tables';
+import { transact } from '../database/transaction';
 import { lockBusiness } from './cursor';
+
+/** What a row and its indexes take beside the payload, so that tiny entries count towards the cap too. */
+const ROW_BYTES = 250;
 
 const Oversized = v.object({ payload: v.pipe(v.string(), v.minLength(limits.payloadLength + 1)) });
 
@@ -42,10 +46,11 @@ async function heldAlready(db: Database, business: string, ids: string[]) {
 export const push: Handler<'push', Member> = async (context, request, who) => {
   const { business } = who;
   const entries = request.entries.map(read);
-  const fresh: Envelope[] = [];
 
-  const verdicts = await context.db.transaction().execute(async (db) => {
-    const { head, key_id } = await lockBusiness(db, business);
+  const verdicts = await transact(context.db, async (db) => {
+    const { head, key_id, log_bytes } = await lockBusiness(db, business);
+    const fresh: Envelope[] = [];
+    let logBytes = log_bytes;
     const mayWrite = await writeRule(db, who);
     const held = await heldAlready(
       db,
@@ -59,6 +64,9 @@ export const push: Handler<'push', Member> = async (context, request, who) => {
       if (entry.key !== key_id) return 'wrong_key';
       const twin = held.get(entry.id);
       if (twin) return twin.author === entry.author && twin.scope === entry.scope ? 'held' : 'id_taken';
+      const bytes = ROW_BYTES + Buffer.byteLength(entry.payload, 'base64url');
+      if (logBytes + bytes > context.policy.businessBytes) return 'server_full';
+      logBytes += bytes;
       held.set(entry.id, entry);
       fresh.push(entry);
       return 'stored';
@@ -81,12 +89,12 @@ export const push: Handler<'push', Member> = async (context, request, who) => {
     await db.insertInto('change_log').values(rows).execute();
     await db
       .updateTable('business')
-      .set({ head: head + rows.length })
+      .set({ head: head + rows.length, log_bytes: logBytes })
       .where('id', '=', business)
       .execute();
     return answers;
   });
 
-  if (fresh.length > 0) context.wakeups.wake(business);
+  if (verdicts.includes('stored')) context.wakeups.wake(business);
   return { verdicts };
 };

@@ -2,8 +2,10 @@ import { createHash } from 'node:crypto';
 import { CODE_ALPHABET, INVITE_CODE_LENGTH, type InviteState, limits, OWNER } from '@shop-ledger/protocol';
 import type { Caller, Member } from '../accounts/access';
 import { allowances, guess } from '../accounts/attempts';
+import { lockAccount } from '../accounts/sessions';
 import { type Context, type Handler, Refusal } from '../context';
-import type { Tables } from '../database/tables';
+import type { Database, Tables } from '../database/tables';
+import { transact } from '../database/transaction';
 import { lockBusiness } from '../log/cursor';
 import { retireSeats } from './roster';
 
@@ -53,7 +55,7 @@ function clash(caller: Pick<Caller, 'business' | 'member'>, invite: Invite): Ref
 
 /** Replaces any earlier invite for the same member. */
 export const createInvite: Handler<'createInvite', Member> = (context, request, { business }) =>
-  context.db.transaction().execute(async (db) => {
+  transact(context.db, async (db) => {
     const { member, commitment } = request;
     await lockBusiness(db, business);
     const listed = await db
@@ -80,7 +82,24 @@ export const createInvite: Handler<'createInvite', Member> = (context, request, 
     }
   });
 
-/** Binds the invite to the first phone that presents it. That phone may ask again, and cannot sync yet. */
+/** Binds the invite to this phone, unless another was first. */
+export async function claimInvite(
+  db: Database,
+  code: string,
+  phone: Pick<Caller, 'account' | 'device'>,
+): Promise<boolean> {
+  const joiner = { account: phone.account, device: phone.device };
+  const claimed = await db
+    .updateTable('invite')
+    .set(joiner)
+    .where('code', '=', code)
+    .where((eb) => eb.or([eb('account', 'is', null), eb.and(joiner)]))
+    .returning('code')
+    .executeTakeFirst();
+  return claimed !== undefined;
+}
+
+/** The first phone that presents the code gets the invite. That phone may ask again, and cannot sync yet. */
 export const redeemInvite: Handler<'redeemInvite', Caller> = (context, { code }, caller) =>
   guess(context, allowances.invite(caller.email, context.address), async () => {
     const invite = await liveInvite(context, code).executeTakeFirst();
@@ -88,14 +107,7 @@ export const redeemInvite: Handler<'redeemInvite', Caller> = (context, { code },
     if (isJoiner(invite, caller)) return stateOf(invite);
     const refusal = clash(caller, invite);
     if (refusal) return refusal;
-    const claimed = await context.db
-      .updateTable('invite')
-      .set({ account: caller.account, device: caller.device })
-      .where('code', '=', code)
-      .where('account', 'is', null)
-      .returning('code')
-      .executeTakeFirst();
-    return claimed ? stateOf(invite) : new Refusal('invite_invalid');
+    return (await claimInvite(context.db, code, caller)) ? stateOf(invite) : new Refusal('invite_invalid');
   });
 
 export const inviteState: Handler<'inviteState', Caller> = async (context, { code }, caller) => {
@@ -140,14 +152,11 @@ export const confirmInvite: Handler<'confirmInvite', Caller> = async (context, {
 
   const { business, member } = invite;
   const { account, device } = caller;
-  const result = await context.db.transaction().execute(async (db) => {
+  const result = await transact(context.db, async (db) => {
     await lockBusiness(db, business);
-    const present = await db
-      .selectFrom('account')
-      .select(['business', 'member'])
-      .where('id', '=', account)
-      .executeTakeFirstOrThrow();
-    const refusal = clash(present, invite);
+    // The same account may be confirming another business's invite at this moment.
+    const present = await lockAccount(db, account);
+    const refusal = present ? clash(present, invite) : new Refusal('signed_out');
     if (refusal) return refusal;
     const used = await db
       .updateTable('invite')

@@ -2,10 +2,14 @@ import { limits, OWNER, type RosterMember } from '@shop-ledger/protocol';
 import type { Member } from '../accounts/access';
 import { type Handler, Refusal } from '../context';
 import type { Database } from '../database/tables';
+import { transact } from '../database/transaction';
 import { lockBusiness, positionOf } from '../log/cursor';
 
 /** Before any moment that a clock can show, so that a clock set back reopens nothing. */
 const CLOSED = 0;
+
+/** Members times their points. The roster is outside the storage cap, so it has a bound of its own. */
+const MOST_ASSIGNMENTS = 50_000;
 
 const seatsOf = (db: Database, business: string, member: string) =>
   db.updateTable('seat').where('business', '=', business).where('member', '=', member);
@@ -57,12 +61,25 @@ async function isStale(db: Database, owner: Member, cursor: string): Promise<boo
   return unseen !== undefined;
 }
 
+async function countAssignments(db: Database, business: string): Promise<number> {
+  const { count } = await db
+    .selectFrom('assignment')
+    .select(({ fn }) => fn.countAll<number>().as('count'))
+    .where('business', '=', business)
+    .executeTakeFirstOrThrow();
+  return count;
+}
+
 export const setRoster: Handler<'setRoster', Member> = async (context, { cursor, mark, members }, owner) => {
   const { business } = owner;
-  const result = await context.db.transaction().execute(async (db) => {
+  const result = await transact(context.db, async (db) => {
     await lockBusiness(db, business);
     if (await isStale(db, owner, cursor)) return new Refusal('stale');
     for (const member of members) await setMember(db, business, member, context.now());
+    if ((await countAssignments(db, business)) > MOST_ASSIGNMENTS)
+      return new Refusal('too_large', {
+        message: `The roster has more than ${MOST_ASSIGNMENTS} assignments.`,
+      });
     await db.updateTable('business').set({ roster_mark: mark }).where('id', '=', business).execute();
     return {};
   });

@@ -28,6 +28,7 @@ export const ONLINE_CODES = [
   'server_not_https',
   'email_invalid',
   'email_taken',
+  'registration_closed',
   'password_too_short',
   'password_too_long',
   'password_common',

@@ -92,6 +92,7 @@ export function SyncNotices({ passingToo }: { passingToo?: boolean }) {
     useSync('problem'),
   ];
   const [aheadMs, unreadable] = [useClockError(), useAnswer(unreadableCount) ?? 0];
+  const serverFull = refused.some(({ reason }) => reason === 'server_full');
   return (
     <>
       <ProblemNotice passingToo={passingToo} />
@@ -101,7 +102,9 @@ export function SyncNotices({ passingToo }: { passingToo?: boolean }) {
         </Card>
       )}
       {unreadable > 0 && <Notice message={words.incomplete} />}
-      {refused.length > 0 && <Notice message={words.refused(refused.length)} />}
+      {refused.length > 0 && (
+        <Notice message={serverFull ? words.serverFull : words.refused(refused.length)} />
+      )}
       {aheadMs !== undefined && (
         <Notice icon="clock-alert-outline" message={words.clock(formats.moment(clock.now() - aheadMs))} />
       )}

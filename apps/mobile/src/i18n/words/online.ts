@@ -20,6 +20,8 @@ export const onlineWords = translations({
       server_not_https: 'The address must begin with https://.',
       email_invalid: 'Enter an email, such as ali@example.com.',
       email_taken: 'This email has an account already. Use its password, or another email.',
+      registration_closed:
+        'This server takes no new shops. Ask whoever runs it. You can keep selling without an account.',
       password_too_short: 'Too short: an owner needs 10 characters, an employee 6.',
       password_too_long: 'Shorten it to 200 characters.',
       password_common: 'That is easy to guess. Try three unrelated words.',
@@ -61,6 +63,8 @@ export const onlineWords = translations({
       server_not_https: 'Адрес должен начинаться с https://.',
       email_invalid: 'Введите почту, например ali@example.com.',
       email_taken: 'На эту почту уже есть аккаунт. Введите его пароль или другую почту.',
+      registration_closed:
+        'Этот сервер не принимает новые магазины. Обратитесь к его администратору. Продавать можно и без аккаунта.',
       password_too_short: 'Слишком короткий: владельцу нужно 10 знаков, сотруднику 6.',
       password_too_long: 'Сократите до 200 знаков.',
       password_common: 'Такой легко угадать. Возьмите три несвязанных слова.',
@@ -101,6 +105,8 @@ export const onlineWords = translations({
       server_not_https: 'Суроға бояд бо https:// сар шавад.',
       email_invalid: 'Почтаро нависед, масалан ali@example.com.',
       email_taken: 'Ин почта аллакай аккаунт дорад. Пароли он ё почтаи дигарро нависед.',
+      registration_closed:
+        'Ин сервер мағозаи нав қабул намекунад. Ба маъмури он муроҷиат кунед. Бе аккаунт ҳам фурӯхта метавонед.',
       password_too_short: 'Хеле кӯтоҳ: барои соҳиб 10 аломат, барои корманд 6 аломат лозим.',
       password_too_long: 'То 200 аломат кӯтоҳ кунед.',
       password_common: 'Инро ёфтан осон аст. Се калимаи гуногунро гиред.',

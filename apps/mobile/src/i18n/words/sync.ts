@@ -12,6 +12,8 @@ export const syncWords = translations({
     cannotStore: 'The phone cannot store what arrives. Free some space.',
     refused: (count: number) =>
       `The server has not taken ${pluralEn(count, 'entry', 'entries')}. They stay on this phone, and are tried again.`,
+    serverFull:
+      'The shop’s space on the server is full, so new entries stay on this phone. Keep selling, and ask whoever runs the server for more.',
     incomplete: 'Totals may be incomplete: some entries cannot be read. Update the app.',
     clock: (moment: string) =>
       `This phone’s clock differs from the server’s, which says ${moment}. Check the date and time.`,
@@ -32,6 +34,8 @@ export const syncWords = translations({
     cannotStore: 'Телефон не может сохранить новые записи. Освободите место.',
     refused: (count) =>
       `Сервер не принял записей: ${count}. Они остаются в телефоне и будут отправлены снова.`,
+    serverFull:
+      'Место магазина на сервере закончилось, новые записи остаются в телефоне. Продавайте дальше и попросите администратора сервера добавить места.',
     incomplete: 'Итоги могут быть неполными: часть записей не читается. Обновите приложение.',
     clock: (moment) => `Часы телефона расходятся с сервером: там сейчас ${moment}. Проверьте дату и время.`,
     outOfStep: 'Код восстановления сменили на другом телефоне. Войдите снова.',
@@ -51,6 +55,8 @@ export const syncWords = translations({
     cannotStore: 'Телефон сабтҳои навро нигоҳ дошта наметавонад. Ҷой холӣ кунед.',
     refused: (count) =>
       `Сервер ${count} сабтро қабул накард. Онҳо дар телефон мемонанд ва боз фиристода мешаванд.`,
+    serverFull:
+      'Ҷойи мағоза дар сервер пур шуд, сабтҳои нав дар телефон мемонанд. Фурӯшро идома диҳед ва аз маъмури сервер ҷойи бештар пурсед.',
     incomplete: 'Ҳисобҳо шояд нопурра бошанд: баъзе сабтҳо хонда намешаванд. Барномаро нав кунед.',
     clock: (moment) => `Соати телефон аз сервер фарқ дорад: дар он ҷо ҳоло ${moment}. Сана ва вақтро санҷед.`,
     outOfStep: 'Рамзи барқарорсозӣ дар телефони дигар иваз шуд. Аз нав ворид шавед.',

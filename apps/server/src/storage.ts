@@ -1,0 +1,48 @@
+import { mkdirSync } from 'node:fs';
+import { join } from 'node:path';
+import Sqlite from 'better-sqlite3';
+import type { Logger } from 'pino';
+import { migrate } from './database/migrations';
+import { migratePostgres, postgresDatabase } from './database/postgres';
+import { sqliteDatabase } from './database/sqlite';
+import type { Database } from './database/tables';
+import { sharedWakeups } from './log/shared-wakeups';
+import { localWakeups, type Wakeups } from './log/wakeups';
+import { blaming, type Settings } from './settings';
+
+export type Place = Pick<Settings, 'dataDir' | 'databaseUrl'>;
+
+export interface Storage {
+  db: Database;
+  wakeups: Wakeups;
+  close(): Promise<void>;
+}
+
+export const sqliteFileIn = (dataDir: string): string => join(dataDir, 'server.sqlite');
+
+async function prepared(db: Database, prepare: typeof migratePostgres): Promise<Database> {
+  try {
+    await prepare(db);
+    return db;
+  } catch (error) {
+    await db.destroy();
+    throw error;
+  }
+}
+
+export const openPostgres = (url: string, log?: Logger): Promise<Database> =>
+  blaming('DATABASE_URL', () => prepared(postgresDatabase(url, log), migratePostgres));
+
+/** The database that the settings name, at this server's version. */
+export async function openStorage({ dataDir, databaseUrl }: Place, log: Logger): Promise<Storage> {
+  if (databaseUrl === undefined) {
+    const db = await blaming('DATA_DIR', () => {
+      mkdirSync(dataDir, { recursive: true, mode: 0o700 });
+      return prepared(sqliteDatabase(new Sqlite(sqliteFileIn(dataDir))), migrate);
+    });
+    return { db, wakeups: localWakeups(), close: () => db.destroy() };
+  }
+  const db = await openPostgres(databaseUrl, log);
+  const wakeups = await sharedWakeups(databaseUrl, db, log);
+  return { db, wakeups, close: () => wakeups.close().then(() => db.destroy()) };
+}
