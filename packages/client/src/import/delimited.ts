@@ -76,7 +76,7 @@ function isListLine(line: string): boolean {
 }
 
 export async function readDelimited(text: string, kind: ImportKind, pace: Pace): Promise<Sheet> {
-  const lines = text.replace(/\r\n?/g, '\n');
+  const lines = text.replace(/^\ufeff/, '').replace(/\r\n?/g, '\n');
   const delimiter = delimiterOf(lines, kind);
   const most = LAST_ROW + IMPORT_LIMITS.titleRows;
   const raw = delimiter ? split(lines, delimiter, most) : lines.split('\n', most).map((line) => [line]);

@@ -37,10 +37,14 @@ async function sheetsOfText(text: string, kind: ImportKind, pace: Pace): Promise
   return { ok: true, value: [await (await import('./delimited')).readDelimited(text, kind, pace)] };
 }
 
+/** Expo's own TextDecoder reads UTF-8 only. */
 async function decode(bytes: Uint8Array, encoding: Encoding): Promise<FileResult<string>> {
-  const { TextDecoder } = await import('@exodus/bytes/encoding-lite.js');
+  const decoder =
+    encoding === 'utf-8'
+      ? (await import('@exodus/bytes/utf8.js')).utf8toString
+      : (await import('@exodus/bytes/single-byte.js')).createSinglebyteDecoder(encoding);
   try {
-    return { ok: true, value: new TextDecoder(encoding, { fatal: true }).decode(bytes) };
+    return { ok: true, value: decoder(bytes) };
   } catch (cause) {
     return { ok: false, code: 'not_utf8', cause };
   }
@@ -51,7 +55,8 @@ async function sheetsOf(source: Source, kind: ImportKind, pace: Pace): Promise<F
   const size = 'text' in source ? source.text.length : source.size;
   if (size > IMPORT_LIMITS.fileBytes) return { ok: false, code: 'file_too_large' };
   if ('text' in source) return sheetsOfText(source.text, kind, pace);
-  const bytes = await source.read();
+  const bytes = await source.read().catch((cause: unknown) => ({ cause }));
+  if ('cause' in bytes) return { ok: false, code: 'unreadable', ...bytes };
   if (bytes.length > IMPORT_LIMITS.fileBytes) return { ok: false, code: 'file_too_large' };
 
   if (startsWith(bytes, ZIP)) {
@@ -68,7 +73,7 @@ async function sheetsOf(source: Source, kind: ImportKind, pace: Pace): Promise<F
   return text.ok ? sheetsOfText(text.value, kind, pace) : text;
 }
 
-/** One table for each sheet that has rows, the likeliest first. Throws only what `read` or `pace` throws. */
+/** One table for each sheet that has rows, the likeliest first. Throws only what `pace` throws. */
 export async function openTables(
   source: Source,
   kind: ImportKind,

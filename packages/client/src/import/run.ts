@@ -90,7 +90,8 @@ export async function previewImport(shop: Shop, job: ImportJob, pace = unpaced):
   return { lines: [...lines, ...skipped].sort((a, b) => a.row - b.row), questions };
 }
 
-export type ImportRefusal = RefusalCode | 'column_needed' | 'ambiguous_decimal' | 'ambiguous_dates';
+export type ImportRefusal =
+  RefusalCode | 'column_needed' | 'no_rows' | 'ambiguous_decimal' | 'ambiguous_dates';
 
 /** All or nothing. If `pace` throws, so does this, and nothing is saved. */
 export async function saveImport(
@@ -100,7 +101,8 @@ export async function saveImport(
 ): Promise<Result<Imported, ImportRefusal>> {
   const field = missingColumn(job.table);
   if (field) return { ok: false, code: 'column_needed', field };
-  const { questions, plan } = await read(job, during(pace, 0, 0.1));
+  const { skipped, questions, plan } = await read(job, during(pace, 0, 0.1));
+  if (skipped.length === job.table.rows.length) return { ok: false, code: 'no_rows' };
   const open = questions.find(({ about }) => job.choices?.[about] === undefined);
   if (open) return { ok: false, code: `ambiguous_${open.about}` };
 

@@ -36,7 +36,8 @@ export type FileProblem =
   | 'not_a_table'
   | 'damaged'
   | 'password'
-  | 'no_rows';
+  | 'no_rows'
+  | 'unreadable';
 
 export type FileResult<Value> = Result<Value, FileProblem>;
 
@@ -67,8 +68,8 @@ export async function inSteps<Item>(
   }
 }
 
-// eslint-disable-next-line no-control-regex -- exports leave NULs, tabs and line breaks inside cells
-const SPACES = /[\s\u0000-\u001f\u007f\u200b]+/g;
+// eslint-disable-next-line no-control-regex -- exports leave NULs, line breaks and colour codes inside cells
+const SPACES = /(?:\u001b\[[\d;]{0,20}m|[\s\u0000-\u001f\u007f\u200b])+/g;
 const HALF_A_CHARACTER = /[\ud800-\udbff][\udc00-\udfff]|[\ud800-\udfff]/g;
 
 export function tidy(text: string): string {

@@ -16,7 +16,7 @@ export interface Table {
   kind: ImportKind;
   sheet: string;
   delimiter?: string;
-  /** For each column: its heading, which may be empty, and the first value under it. */
+  /** For each column: its heading, which may be empty, and a value from under it. */
   headings: string[];
   samples: string[];
   /** Without the titles, the header and empty rows. */
@@ -89,6 +89,9 @@ function tableOf(sheet: Sheet, kind: ImportKind): Table & { known: number } {
     sample.map(({ cells }) => cells[column]).filter(isFilled),
   );
   const headings = values.map((_, column) => String(top?.cells[column] ?? ''));
+  const [fullest] = sample
+    .slice(0, 10)
+    .sort((a, b) => b.cells.filter(isFilled).length - a.cells.filter(isFilled).length);
   const named = header?.columns ?? {};
   const guesses = guessColumns(kind, values, named);
   // Under a header, a column that is not known to hold money may hold a code, so only the names are guessed.
@@ -98,7 +101,7 @@ function tableOf(sheet: Sheet, kind: ImportKind): Table & { known: number } {
     sheet: sheet.name,
     delimiter: sheet.delimiter,
     headings,
-    samples: values.map(([value = '']) => String(value)),
+    samples: values.map(([first = ''], column) => String(fullest?.cells[column] || first)),
     rows,
     columns,
     guessed: named.name === undefined,
@@ -115,4 +118,10 @@ export function tablesOf(sheets: readonly Sheet[], kind: ImportKind): FileResult
   // A page of notes must not pass for the table that was too long, or that had only a header.
   if (fitting.length < sheets.length && (best?.known ?? 0) < 2) return { ok: false, code: 'too_many_rows' };
   return best ? { ok: true, value: [best, ...others] } : { ok: false, code: 'no_rows' };
+}
+
+/** The table with the person's own choice for a field. A column holds one field at most. */
+export function withColumn(table: Table, field: Field, column: number | undefined): Table {
+  const others = Object.entries(table.columns).filter(([, taken]) => taken !== column);
+  return { ...table, guessed: false, columns: { ...Object.fromEntries(others), [field]: column } };
 }

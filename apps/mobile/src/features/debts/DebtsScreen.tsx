@@ -5,6 +5,7 @@ import { View } from 'react-native';
 import { commonWords } from '../../i18n/words/common';
 import { debtsWords } from '../../i18n/words/debts';
 import { entryWords } from '../../i18n/words/entries';
+import { importWords } from '../../i18n/words/import';
 import { useAnswer } from '../../state/answers';
 import { useFormats, useWords } from '../../state/language';
 import { usePoints } from '../../state/points';
@@ -76,6 +77,19 @@ function withNickname({ name, note }: { name: string; note: string | null }): st
   return note && note.length <= NICKNAME_LENGTH ? `${name} (${note})` : name;
 }
 
+function ImportButton({ role }: { role: Role }) {
+  const [{ fromFile }, may, routes] = [useWords(importWords), useRights(), useRoutes()];
+  if (!may.manage || role !== 'customer') return null;
+  return (
+    <Button
+      kind="plain"
+      icon="file-import-outline"
+      label={fromFile}
+      onPress={() => routes.navigate('Import', { kind: 'debts' })}
+    />
+  );
+}
+
 function NoDebts({ role }: { role: Role }) {
   const [words, may] = [useWords(debtsWords), useRights()];
   const hint = words.noDebtsHint[role];
@@ -84,7 +98,9 @@ function NoDebts({ role }: { role: Role }) {
       icon="notebook-outline"
       title={words.noDebts[role]}
       message={may.manage ? `${hint} ${words.copyHint}` : hint}
-    ></Empty>
+    >
+      <ImportButton role={role} />
+    </Empty>
   );
 }
 
@@ -155,6 +171,7 @@ export function DebtsScreen({ navigation, route }: ScreenProps<'Debts'>) {
         keyOf={(person) => person.id}
         render={(person) => <DebtorRow person={person} />}
         header={!searching && book && book.total > 0 && <Totals {...book} />}
+        footer={!searching && book && book.rows.length > 0 && <ImportButton role={role} />}
         empty={search ? nobodyFound : <NoDebts role={role} />}
       />
     </Screen>

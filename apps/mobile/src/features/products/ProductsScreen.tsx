@@ -3,6 +3,7 @@ import type { Id } from '@shop-ledger/ledger';
 import { useState } from 'react';
 import { ScrollView } from 'react-native';
 import { commonWords } from '../../i18n/words/common';
+import { importWords } from '../../i18n/words/import';
 import { productWords } from '../../i18n/words/products';
 import { useAnswer, usePagedAnswer } from '../../state/answers';
 import { useFormats, useWords } from '../../state/language';
@@ -17,7 +18,7 @@ import { Card } from '../../ui/layout';
 import { List } from '../../ui/List';
 import { PointPicker } from '../../ui/pickers/PointPicker';
 import { ProductRow } from '../../ui/pickers/ProductPicker';
-import type { ScreenProps } from '../../ui/routes';
+import { useRoutes, type ScreenProps } from '../../ui/routes';
 import { Screen } from '../../ui/Screen';
 import { StockTools } from './StockTools';
 
@@ -63,13 +64,27 @@ function Filters({ counts, only, onChange }: FiltersProps) {
 }
 
 function NoProducts() {
-  const [words, isOwner] = [useWords(productWords), useIsOwner()];
+  const [words, { fromFile }, isOwner, routes] = [
+    useWords(productWords),
+    useWords(importWords),
+    useIsOwner(),
+    useRoutes(),
+  ];
   return (
     <Empty
       icon="package-variant-closed"
       title={words.noProducts}
       message={isOwner ? words.noProductsOwner : words.noProductsEmployee}
-    ></Empty>
+    >
+      {isOwner && (
+        <Button
+          kind="soft"
+          icon="file-import-outline"
+          label={fromFile}
+          onPress={() => routes.navigate('Import', { kind: 'products' })}
+        />
+      )}
+    </Empty>
   );
 }
 

@@ -1,5 +1,6 @@
 import type { Id } from '@shop-ledger/ledger';
 import { useState } from 'react';
+import { importWords } from '../../i18n/words/import';
 import { productWords } from '../../i18n/words/products';
 import { useWords } from '../../state/language';
 import { usePoints } from '../../state/points';
@@ -70,7 +71,14 @@ export function StockTools() {
     icon: 'cart-outline',
     open: () => routes.navigate('ToBuy'),
   };
-  const others: Tool[] = [toBuy, ...corrections];
+  const { fromFile, productsHint } = useWords(importWords);
+  const importing: Tool = {
+    label: fromFile,
+    hint: productsHint,
+    icon: 'file-import-outline',
+    open: () => routes.navigate('Import', { kind: 'products' }),
+  };
+  const others: Tool[] = [toBuy, ...corrections, importing];
   const pick = (tool: Tool): void => {
     setOpen(false);
     tool.open();
