@@ -90,7 +90,7 @@ test('an export that is left goes on, and its file waits on Home', async ({ serv
 
   // SheetJS is fetched only now, which holds the export for as long as the test likes.
   const held = [];
-  await phone.route(/xlsx.*\.js$/, (route) => void held.push(route));
+  await phone.route(/\/xlsx-/, (route) => void held.push(route));
   await tap(phone, 'Сохтани файл');
   await expect(phone.getByRole('progressbar', { name: /Excel/ })).toBeVisible();
   await screenshot(phone, 'export-tg-working');
@@ -98,6 +98,7 @@ test('an export that is left goes on, and its file waits on Home', async ({ serv
   await expect(phone.getByRole('heading', { name: 'Танзимот' })).toBeVisible();
   await phone.goBack();
   await expect(phone.getByRole('button', { name: /Файли Excel сохта мешавад/ })).toBeVisible();
+  await expect.poll(() => held.length).toBe(1);
   await held[0].continue();
 
   await expect(phone.getByText('Файли Excel тайёр аст')).toBeVisible();

@@ -13,7 +13,7 @@ const MOST_ROWS = 1_048_576 - 3;
 
 export class TooManyRows extends Error {}
 
-const WIDTH = { least: 6, total: 16, most: 60, filterButton: 4, margin: 2 };
+const WIDTH = { least: 6, total: 14, most: 60, filterButton: 6, margin: 3 };
 
 /** SheetJS numbers formats as it meets them. With this row first in every workbook, the numbers agree. */
 const FORMAT_ROW = Object.values(FORMATS).map((z) => ({ t: 'n', v: 0, z }) as const);
@@ -22,15 +22,20 @@ const formatSheet = (): SheetJs.WorkSheet => ({ '!ref': 'A1:Z1', '!data': [FORMA
 const FROZEN_HEADINGS =
   '<sheetView workbookViewId="0"><pane ySplit="1" topLeftCell="A2" activePane="bottomLeft" state="frozen"/></sheetView>';
 
-/** The free SheetJS sets no fonts, so each format gets a bold twin, numbered after the plain ones. */
-function withBoldStyles(styles: string): string {
-  const twins = (plain: string): string => plain.replaceAll('fontId="0"', 'fontId="1" applyFont="1"');
+/**
+ * The free SheetJS sets no fonts or alignment. Each format gets a bold twin, numbered after the plain ones. Text is
+ * indented from the figure on its left, and a heading is centred over text and figures alike.
+ */
+function restyled(styles: string): string {
+  const aligned = (formats: string, how: string): string =>
+    formats.replace(/(<xf numFmtId="49"[^>]*)\/>/, `$1 applyAlignment="1"><alignment ${how}/></xf>`);
+  const withTwins = (_all: string, plain: string): string =>
+    `<cellXfs count="${FORMAT_ROW.length * 2}">` +
+    aligned(plain, 'horizontal="left" indent="1"') +
+    aligned(plain.replaceAll('fontId="0"', 'fontId="1" applyFont="1"'), 'horizontal="center"');
   return styles
     .replace(/<fonts count="1"><font>(.*?)<\/font>/, '<fonts count="2"><font>$1</font><font><b/>$1</font>')
-    .replace(
-      /<cellXfs count="\d+">(.*?)<\/cellXfs>/,
-      (_all, plain: string) => `<cellXfs count="${FORMAT_ROW.length * 2}">${plain}${twins(plain)}</cellXfs>`,
-    );
+    .replace(/<cellXfs count="\d+">(.*?)(?=<\/cellXfs>)/, withTwins);
 }
 
 const inBold = (xml: string): string =>
@@ -86,7 +91,7 @@ class Workbook {
 
     const isTable = columns.some(({ total }) => total);
     const ref = `A1:${this.xlsx.utils.encode_col(columns.length - 1)}${written + 1}`;
-    const filter = isTable ? { '!autofilter': { ref } } : {};
+    const filter = isTable && written > 0 ? { '!autofilter': { ref } } : {};
     // An empty row keeps the totals out of a filter and a sort.
     const last = this.xmlOf(written + 2, [isTable ? this.totalsRow(columns, totals, written) : []], filter);
     const closing = strFromU8(last)
@@ -99,10 +104,7 @@ class Workbook {
   finish(): Uint8Array {
     for (const [path, bytes] of Object.entries(unzipSync(this.write(this.outlines)))) {
       if (path.startsWith('xl/worksheets/')) continue;
-      this.file(path).push(
-        path === 'xl/styles.xml' ? strToU8(withBoldStyles(strFromU8(bytes))) : bytes,
-        true,
-      );
+      this.file(path).push(path === 'xl/styles.xml' ? strToU8(restyled(strFromU8(bytes))) : bytes, true);
     }
     this.zip.end();
     return concatBytes(...this.chunks);

@@ -9,11 +9,11 @@ import { useAnswer } from '../../state/answers';
 import type { ExportStage } from '../../state/export-job';
 import { useFormats, useLanguage, useWords } from '../../state/language';
 import { usePoints } from '../../state/points';
-import { useSession } from '../../state/session';
+import { useSession, useToday } from '../../state/session';
 import { Amount, Figures } from '../../ui/Amount';
 import { Button } from '../../ui/Button';
 import { Loading, Notice, Problem, Progress } from '../../ui/feedback';
-import { Card, Rows } from '../../ui/layout';
+import { Card, Heading, Rows } from '../../ui/layout';
 import { PeriodPicker, usePeriod } from '../../ui/pickers/PeriodPicker';
 import { PointPicker } from '../../ui/pickers/PointPicker';
 import { useRoutes, type ScreenProps } from '../../ui/routes';
@@ -71,7 +71,7 @@ function PeriodCard({ filter }: { filter: ReportFilter }) {
 
 export function ExportScreen({ navigation }: ScreenProps<'Export'>) {
   const [words, common, { exportJob }] = [useWords(exportWords), useWords(commonWords), useSession()];
-  const [stage, handOver] = [useStage(), useHandOver()];
+  const [stage, handOver, formats, today] = [useStage(), useHandOver(), useFormats(), useToday()];
   const [period, setPeriod] = usePeriod('month');
   const request = { ...period, point: usePoints().viewed, language: useLanguage() };
 
@@ -106,7 +106,11 @@ export function ExportScreen({ navigation }: ScreenProps<'Export'>) {
       actions={stage.name !== 'working' && <PointPicker purpose="viewed" />}
       footer={footer}
     >
-      {stage.name !== 'working' && <PeriodPicker value={period} onChange={setPeriod} />}
+      {stage.name === 'working' ? (
+        <Heading>{formats.period(stage.request, today)}</Heading>
+      ) : (
+        <PeriodPicker value={period} onChange={setPeriod} />
+      )}
       <PeriodCard filter={stage.name === 'working' ? stage.request : request} />
     </Screen>
   );
