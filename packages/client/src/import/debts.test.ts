@@ -110,3 +110,11 @@ test.each(['en', 'ru', 'tg'])(
     expect(await mustImport(owner, bytes, { kind })).toEqual({ added: 0, updated: 0 });
   },
 );
+
+test('a name in two columns is one name, and the closing balance is the debt', async () => {
+  const owner = await ownersShop();
+  await mustImport(owner, 'Фамилия;Имя;Долг на начало;Долг на конец\nКаримов;Алӣ;1;10\nКаримов;Саид;2;20', {
+    kind,
+  });
+  expect(await book(owner)).toEqual(['Каримов Алӣ - 10', 'Каримов Саид - 20']);
+});

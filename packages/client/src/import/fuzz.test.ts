@@ -131,7 +131,7 @@ async function tryFile(owner, dice, make) {
   }
   expect(saved.value.added).toBe(lines.filter(({ outcome }) => outcome === 'added').length);
   expect(ok(await saveImport(owner.shop, job)).added).toBe(0);
-  if (saved.value.id && kind === 'debts' && dice.chance(0.5)) {
+  if (saved.value.id && dice.chance(0.5)) {
     ok(await undoImport(owner.shop, saved.value.id));
     expect(await holdings(owner)).toEqual(held);
   }

@@ -25,6 +25,8 @@ const RULES: Record<ImportKind, Rule[]> = {
     [/included|option|modifier|^tax|track|available for|optimal|production|опци|модификатор|отслежив/],
     [/оптимальн|доступен для|входящ|валюта|currency|резерв|ожидани|групп|категор|categor|гурух|тип |type/],
     [/bar ?code|^(ean|upc|gtin)|штрих|баркод|^шк$/, 'barcodes', SURE],
+    [/(^| )(id|code|sku|date|days|код|артикул|дата|дней|рамз|рамзи|сана|санаи)( |$)/],
+    [/^(начальный остаток|остаток на начало|opening (stock|balance))/, 'stock', FAINT],
     [/^(сумма|total|amount|value|worth|маблаг)|(stock|inventory) value|стоимость остат/],
     [
       /discount|sale off|скидк|тахфиф|wholesale|(^| )опт|яклухт|минимальная цена|min\w* price|old price|старая/,
@@ -48,16 +50,15 @@ const RULES: Record<ImportKind, Rule[]> = {
     ],
     [/^(units?|uom|measure|ед|едизм|единиц[аы]|вохид|вохиди|ченак)( |$)/, 'unit', SURE],
     [/by weight|на вес|по весу|весовой/, 'unit', FAINT],
-    [
-      /^(supplier|vendor|brand|store|shop)|поставщик|производител|(^| )(id|code|sku|код|артикул|рамз|рамзи)( |$)/,
-    ],
+    [/^(supplier|vendor|brand|store|shop)|поставщик|производител/],
     [/^(name|(product|item) name|наименование|название|номенклатура|ном|номгу[ий]?)$/, 'name', SURE],
     [/^(products?|items?|goods|title|товары?|продукт|продукция|мол|молхо|махсулот)$/, 'name', LIKELY],
     [/name|наименован|название|^номенклатура|^товар |^номи |^номгу/, 'name', LIKELY],
-    [/^(description|описание)$/, 'name', FAINT],
+    [/^(description|model|описание|модель)$/, 'name', FAINT],
   ],
   debts: [
-    [/phone|mobile|whatsapp|^(tel|cell|тел)( |$)|телефон|мобильн|сотов/, 'phone', SURE],
+    [/phone|mobile|whats ?app|^(tel|cell|тел)( |$)|телефон|мобильн|сотов/, 'phone', SURE],
+    [/на начало|начальн|opening|наш долг|we owe/],
     [/days|дней|рузхо|limit|лимит|^paid|оплачено|пардохт шуд|(^| )(id|code|код)( |$)/],
     [
       /(amount|balance|total) due|due amount|balance|outstanding|остаток|сальдо|бокимонда|бакия/,
@@ -90,7 +91,7 @@ const RULES: Record<ImportKind, Rule[]> = {
 
 /** Loyverse puts the shop's name in square brackets, and that name may hold any word. */
 function normal(heading: string): string {
-  return plain(heading.replace(/(?!^)\[.*\]/, ''))
+  return plain(heading.replace(/(?!^)\[.*\]/, '').replace(/([a-z])([A-Z])/g, '$1 $2'))
     .replace(/[^a-zа-я0-9]+/g, ' ')
     .trim();
 }
@@ -126,4 +127,19 @@ export function isOtherPrice(heading: string): boolean {
 /** Loyverse gives a product's further variants rows of their own, named only in these columns. */
 export function isVariantHeading(heading: string): boolean {
   return /^(option \d value|опция \d значение|значение опции \d)$/.test(normal(heading));
+}
+
+const SPREAD = {
+  barcodes: /^(bar ?code|штрих ?код)( ?(\d|ean ?\d*|code ?\d+|upc|gtin))?$/,
+  name: /^((first|middle|last|family|given) name|name|surname|фамилия|имя|отчество|ном|насаб|номи падар)$/,
+};
+
+/** MoySklad has a column for each kind of barcode, and a person's name may be in parts. They are read as one. */
+export function columnsWith(
+  column: number,
+  headings: readonly string[],
+  field: keyof typeof SPREAD,
+): number[] {
+  const alike = [...headings.keys()].filter((each) => SPREAD[field].test(normal(headings[each] ?? '')));
+  return alike.includes(column) ? alike : [column];
 }

@@ -40,22 +40,30 @@ function fromExponent(text: string): string | undefined {
   return first && rest.length === Number(power) ? first + rest : undefined;
 }
 
+const IN_EXPONENT = /^\d[.,]\d+e\+?\d+$|^\de\+\d+$/i;
+const BARCODE = /^[!-~]*\d[!-~]*$|^[A-Z-]{4,}$/;
+
+/** Undefined stands for a part that is no whole barcode. */
+function codeOf(part: string): string | undefined {
+  if (part.length > LIMITS.barcode) return undefined;
+  if (IN_EXPONENT.test(part)) return fromExponent(part);
+  return BARCODE.test(part) ? part : undefined;
+}
+
 /** `lost` says that some of the cell could not be kept as a barcode. */
 export function barcodesOf(cell: Cell): { codes: string[]; lost: boolean } {
-  const text = String(cell).replace(/^='?"?|^'|"$|[.,]0+$/g, '');
-  if (/^\d[.,]\d+e\+?\d+$|^\de\+\d+$/i.test(text) || (typeof cell === 'number' && cell >= 1e15)) {
-    const code = fromExponent(text);
-    return { codes: code ? [code] : [], lost: !code };
-  }
+  // A spreadsheet's number keeps only 15 digits.
+  if (typeof cell === 'number' && cell >= 1e15) return { codes: [], lost: true };
+  const text = String(cell)
+    .replace(/^='?"?|^'|"$|[.,]0{1,3}$/g, '')
+    .replace(/\b(\d),(?=\d+e\+)/gi, '$1.');
   // One code may be typed in groups, as it is printed under the bars.
   const isOne = /^\d{1,7}( \d{1,7})+$/.test(text) && /^(.{8}|.{12,14})$/.test(text.replaceAll(' ', ''));
   const parts = isOne ? [text.replaceAll(' ', '')] : text.split(/[ ,;|]+|\/(?=\d{8})/);
-  const all = distinctCodes(parts.filter((code) => !/^[-–—0]*$/.test(code)));
-  const codes = all.filter((code) =>
-    /^[!-~]*\d[!-~]*$|^[A-Z-]{4,}$/.test(code.length > LIMITS.barcode ? '' : code),
-  );
+  const read = parts.filter((part) => !/^[-–—0]*$/.test(part)).map(codeOf);
+  const codes = distinctCodes(read.filter((code) => code !== undefined));
   return {
     codes: codes.slice(0, LIMITS.barcodes),
-    lost: all.length > Math.min(codes.length, LIMITS.barcodes),
+    lost: read.includes(undefined) || codes.length > LIMITS.barcodes,
   };
 }

@@ -7,6 +7,7 @@ import {
   type Draft,
   type EntryOf,
   type Id,
+  type Money,
   type ProductFields,
   type Quantity,
 } from '@shop-ledger/ledger';
@@ -168,11 +169,20 @@ export async function planProducts(
     differing.map(([, { id }]) => id),
     point,
   );
+  const costs = await view.db.all<{ id: Id; cost: Money }>(
+    sql`SELECT id, cost FROM products WHERE NOT archived`,
+  );
+  const setCost = new Map(costs.map(({ id, cost }) => [id, cost]));
+  // The cost that was set before is no news, and must not replace the average that arrivals have made of it.
+  const news = (row: ProductRow, { id }: Product): ProductRow =>
+    row.cost === setCost.get(id) ? { ...row, cost: undefined } : row;
   const changes: ProductChange[] = [];
   await inSteps(rows, during(pace, 0.6, 1), (some) => {
     for (const row of some) {
       const product = pairs.get(row);
-      changes.push(product ? update(row, product, traded.has(product.id), choices) : addition(row));
+      changes.push(
+        product ? update(news(row, product), product, traded.has(product.id), choices) : addition(row),
+      );
     }
   });
   return changes;

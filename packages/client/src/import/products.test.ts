@@ -190,3 +190,34 @@ test.each(['en', 'ru', 'tg'])('the app’s own export in %s comes back as it was
   const fields = async (phone) => (await all(phone, { order: 'name' })).map(({ id, ...rest }) => rest);
   expect(await fields(fresh)).toEqual(await fields(owner));
 });
+
+test('the same file leaves alone the average cost that arrivals have made since', async () => {
+  const owner = await ownersShop();
+  const file = `${HEADER}Tea;9;7;1`;
+  await mustImport(owner, file);
+  await owner.must(recordArrival, {
+    lines: [{ product: (await all(owner))[0].id, qty: 1000, unitCost: 800 }],
+  });
+  expect(await mustImport(owner, file)).toEqual({ added: 0, updated: 0 });
+  expect(await shelf(owner)).toEqual(['Tea 9 7.5 2']);
+});
+
+test('MoySklad’s columns, with one for each kind of barcode', async () => {
+  const owner = await ownersShop();
+  await mustImport(
+    owner,
+    'Группы;Тип;Код;Наименование;Единица измерения;Минимальная цена;Цена: Цена продажи;Валюта (Цена продажи);' +
+      'Закупочная цена;Неснижаемый остаток;Штрихкод EAN13;Штрихкод EAN8;Упаковка: Штрихкод\n' +
+      'Чай;Товар;001;Чай;шт;8,00;9,00;сом;7,00;2;4870007566412;48743570;111\nЧай;Товар;002;Рис;кг;0;18,00;сом;14,00;;;48743587;',
+  );
+  expect(await all(owner)).toMatchObject([
+    { name: 'Чай', price: 900, cost: 700, threshold: 2000, barcodes: ['4870007566412', '48743570'] },
+    { name: 'Рис', unit: 'kg', barcodes: ['48743587'] },
+  ]);
+});
+
+test('of 1C’s opening and closing stock, the closing is taken', async () => {
+  const owner = await ownersShop();
+  await mustImport(owner, 'Номенклатура;Начальный остаток;Приход;Расход;Конечный остаток\nЧай;5;10;3;12');
+  expect(await shelf(owner)).toEqual(['Чай 0 0 12']);
+});

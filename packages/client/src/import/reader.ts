@@ -4,7 +4,7 @@ import { TOTAL } from '../export/headings';
 import { plain } from '../search';
 import { orderShownBy, readDay, type DateOrder } from './dates';
 import { readFigure, scaled, type DecimalMark } from './figures';
-import type { Field } from './headings';
+import { columnsWith, type Field } from './headings';
 import type { CellRemark, Choices, Line, Question, Remark, SkipReason } from './lines';
 import { isFilled, type Cell } from './sheet';
 import type { Table, TableRow } from './table';
@@ -14,7 +14,7 @@ const FIGURE_FIELDS: readonly Field[] = ['price', 'cost', 'stock', 'low', 'amoun
 /** In English the word must stand alone, since Total is also a make of oil. */
 const TOTAL_ROW = new RegExp(
   `^((${Object.values(TOTAL).map(plain).join('|')}|sum|(grand |sub-?)?totals?|всего|чамъ|итог)( ?:.*|\\.)?$` +
-    '|(итого|хамаги|общий итог|общая сумма|всего (по|наим|товар|позиц)[а-я]*|totals? (for|of|items|products))([ :]|$))',
+    '|(итого|хамаги|общий итог|общая сумма|всего по|всего (наим|товар|позиц)[а-я]*|totals? (for|of|items|products))([ :]|$))',
 );
 const LONGEST_TOTAL = 80;
 /** A dash or a line of them stands for nothing. */
@@ -40,13 +40,18 @@ function shownBy<Way>(cells: Cell[], wayOf: (cell: Cell) => Way | undefined): Wa
 /** What the rows of one table share: how the file writes numbers and dates, and what is left to ask. */
 export class TableReader {
   readonly questions: Question[] = [];
+  /** The field that may take several columns. */
+  readonly spread: { field: Field; columns: number[] };
   private readonly marks = new Map<Field, DecimalMark | undefined>();
   private order: { shown: DateOrder | 'both' | undefined } | undefined;
 
   constructor(
     readonly table: Table,
     readonly choices: Choices,
-  ) {}
+  ) {
+    const field = table.kind === 'products' ? 'barcodes' : 'name';
+    this.spread = { field, columns: columnsWith(table.columns[field] ?? -1, table.headings, field) };
+  }
 
   private cellsOf(fields: readonly Field[]): Cell[] {
     const columns = fields.flatMap((field) => this.table.columns[field] ?? []);
@@ -83,7 +88,14 @@ export class RowReader {
   ) {}
 
   cell(field: Field): Cell {
-    const cell = this.source.cells[this.shared.table.columns[field] ?? -1] ?? '';
+    const [{ table, spread }, { cells }] = [this.shared, this.source];
+    const cell =
+      field === spread.field && spread.columns.length > 1
+        ? spread.columns
+            .map((column) => cells[column])
+            .filter(isFilled)
+            .join(field === 'name' ? ' ' : ', ')
+        : (cells[table.columns[field] ?? -1] ?? '');
     return typeof cell === 'string' && NOTHING.test(cell) ? '' : cell;
   }
 

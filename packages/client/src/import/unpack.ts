@@ -12,6 +12,7 @@ const CHUNK = 16 * 1024;
 const TAIL = 8 * 1024;
 
 const NEEDED = /^(\[Content_Types\]\.xml|_rels[\\/]\.rels|xl[\\/].*\.(xml|rels))$/i;
+const SHEET = /worksheets[\\/][^\\/]*\.xml$/i;
 
 /** Stands for a sheet that was not unpacked to its end, and reads as too long. */
 const TOO_LONG = `<worksheet><sheetData><row r="${LAST_ROW + 1}"><c r="A${LAST_ROW + 1}"><v>1</v></c></row></sheetData></worksheet>`;
@@ -53,6 +54,8 @@ class Parts {
   unpacked = 0;
   kept = 0;
   unfinished = 0;
+  /** For each sheet, whether it was too long. */
+  readonly sheets: boolean[] = [];
 
   take(file: UnzipFile): void {
     if (!NEEDED.test(file.name)) return;
@@ -71,6 +74,7 @@ class Parts {
         for (const dropped of chunks) this.kept -= dropped.length;
       }
       this.whole[file.name] = tooLong ? new TextEncoder().encode(TOO_LONG) : joined(chunks);
+      if (SHEET.test(file.name)) this.sheets.push(tooLong);
       this.unfinished -= 1;
       chunks = undefined;
     };
@@ -117,5 +121,6 @@ export async function unpack(bytes: Uint8Array, pace: Pace): Promise<FileResult<
   }
   if (parts.unfinished > 0) return { ok: false, code: 'damaged' };
   if (!Object.keys(parts.whole).some((name) => /^xl/i.test(name))) return { ok: false, code: 'not_a_table' };
+  if (parts.sheets.length > 0 && parts.sheets.every(Boolean)) return { ok: false, code: 'too_many_rows' };
   return { ok: true, value: zipSync(parts.whole, { level: 0 }) };
 }
