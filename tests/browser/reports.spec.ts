@@ -4,6 +4,8 @@ import { ok, ownersShop } from '../support/shop';
 import { exchange, phoneBeside } from '../support/team';
 import { expect, installedForOffline, screenshot, test } from './support';
 import { phoneHolding } from './support/ledger-copy';
+import { fillNumber } from './support/products';
+import { foundShop, pressAll, sellForCash } from './support/team';
 
 /** A Wednesday. */
 const NOW = '2027-03-10T18:00';
@@ -179,4 +181,17 @@ test('with the server stopped, a small Tajik phone reloads and still draws its c
   await expectFigures(phone, { profit: '136,00 сом.' });
   await expect(phone.locator('canvas')).toHaveCount(3);
   await screenshot(phone, 'reports-small');
+});
+
+test('a usual margin, set in Settings, puts an estimated cost in place of the goods expenses', async ({
+  phone,
+}) => {
+  await foundShop(phone);
+  await sellForCash(phone, '200');
+  await pressAll(phone, 'Expenses', 'Add', '1', '9', '0', 'Goods', 'Back', 'Settings', /usual margin/);
+  await fillNumber(phone, 'Usual margin (optional)', '25');
+  await pressAll(phone, 'Save', 'Back', 'Reports');
+  await expect(phone.getByTestId('report-profit')).toHaveText('10.00 TJS');
+  await expect(phone.getByText('Estimated profit, at a 25% margin').last()).toBeVisible();
+  await expect(phone.getByTestId('report-estimate')).toHaveText('≈ 50.00');
 });

@@ -6,6 +6,8 @@ import { Digits, Text } from './Text';
 import { useColors, useRoom, type Signal, type Tone } from './theme';
 
 const DIGIT_WIDTH = 10;
+/** A longer sum grows less with large text, since it must never be broken over two lines. */
+const LONG_SUM = 10;
 
 export interface RowProps {
   title: string;
@@ -49,7 +51,11 @@ export function Row({
   const most = width < 360 ? 1.6 : undefined;
   const figure = value !== undefined && (
     <View style={!stacked && styles.figure}>
-      <Digits tone={struck ? 'muted' : look.valueTone} struck={struck} most={most}>
+      <Digits
+        tone={struck ? 'muted' : look.valueTone}
+        struck={struck}
+        most={value.length > LONG_SUM ? 1.4 : most}
+      >
         {value}
       </Digits>
       {valueNote ? (

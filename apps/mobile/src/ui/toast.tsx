@@ -38,7 +38,7 @@ function Bubble({
   isVisible,
   hide,
 }: ToastConfigParams<{ action?: ToastAction }>) {
-  const [colors, { width }] = [useColors(), useRoom()];
+  const [colors, { width, largeText }] = [useColors(), useRoom()];
   if (!isVisible) return null;
   const failed = type === 'error';
   const tone = failed ? 'red' : 'onAction';
@@ -47,8 +47,14 @@ function Bubble({
     : { backgroundColor: colors.toast, borderColor: colors.toast };
   return (
     <View role={failed ? 'alert' : 'status'} aria-live="polite" style={[styles.bubble, look]}>
-      <Icon name={failed ? 'alert-circle-outline' : 'check-circle'} tone={tone} size={20} />
-      <Text variant="label" tone={tone} most={1.3} onPress={() => hide()} style={styles.message}>
+      {!largeText && <Icon name={failed ? 'alert-circle-outline' : 'check-circle'} tone={tone} size={20} />}
+      <Text
+        variant="label"
+        tone={tone}
+        most={width < 360 ? 1.15 : 1.4}
+        onPress={() => hide()}
+        style={styles.message}
+      >
         {text1}
       </Text>
       {action && (

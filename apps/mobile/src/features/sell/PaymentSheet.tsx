@@ -67,7 +67,7 @@ function AmountBoxes({ boxes, active, onPick }: AmountBoxesProps) {
             { flex: digits, backgroundColor: colors.card, borderColor: on ? colors.green : colors.card },
           ]}
         >
-          <Text variant="small" size={13} most={1.1} tone={on ? 'green' : 'muted'} numberOfLines={1}>
+          <Text variant="small" size={13} most={1} tone={on ? 'green' : 'muted'} numberOfLines={1}>
             {labels[box]}
           </Text>
           <Digits size={size} most={1} tone={boxes[box].value ? 'ink' : 'muted'}>
@@ -153,7 +153,7 @@ const styles = StyleSheet.create({
     minHeight: TARGET + 4,
     borderRadius: 12,
     borderWidth: 2,
-    paddingHorizontal: 4,
+    paddingHorizontal: 1,
     alignItems: 'center',
     justifyContent: 'center',
   },
