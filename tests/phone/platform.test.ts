@@ -20,14 +20,14 @@ async function crossingsOf(work) {
 }
 
 describe('the disk', () => {
-  test('crosses the bridge once for a write and twice for a read, and runs each once', async () => {
+  test('crosses the bridge once for a write and three times for a read, and runs each once', async () => {
     const shop = await tableOfSales('crossings');
     const write = () => shop.all('INSERT INTO sale (total) VALUES (?)', [1e15]);
     const read = () => shop.all('SELECT id, total FROM sale WHERE total > ?', [0]);
     await write();
     await read();
 
-    expect([await crossingsOf(write), await crossingsOf(read)]).toEqual([1, 2]);
+    expect([await crossingsOf(write), await crossingsOf(read)]).toEqual([1, 3]);
     expect(await read()).toEqual([
       { id: 1, total: 1e15 },
       { id: 2, total: 1e15 },

@@ -44,6 +44,7 @@ const items = new Map();
 
 export const keychainModule = {
   ACCESSIBLE: { AFTER_FIRST_UNLOCK_THIS_DEVICE_ONLY: 'AccessibleAfterFirstUnlockThisDeviceOnly' },
+  STORAGE_TYPE: { AES_GCM_NO_AUTH: 'KeystoreAESGCM_NoAuth' },
   getGenericPassword: jest.fn(async ({ service }) => items.get(service) ?? false),
   setGenericPassword: jest.fn(async (username, password, { service }) => {
     items.set(service, { username, password });

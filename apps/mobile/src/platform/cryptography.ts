@@ -1,6 +1,5 @@
 import type { Cryptography } from '@shop-ledger/client';
 import { aesDecryptAsync, aesEncryptAsync, AESEncryptionKey, AESSealedData } from 'expo-crypto';
-import { argon2 } from 'react-native-quick-crypto';
 
 const TAG_BYTES = 16;
 
@@ -18,12 +17,15 @@ export const cryptography: Cryptography = {
     const imported = await AESEncryptionKey.import(key);
     return aesDecryptAsync(parts, imported, { additionalData: associated }).catch(() => null);
   },
-  stretch: (message, nonce) =>
-    new Promise((resolve, reject) =>
+  async stretch(message, nonce) {
+    // It brings most of Node's crypto and streams with it, which no start of the app should wait for.
+    const { argon2 } = await import('react-native-quick-crypto');
+    return new Promise((resolve, reject) =>
       argon2(
         'argon2id',
         { message, nonce, memory: 19 * 1024, passes: 2, parallelism: 1, tagLength: 32 },
         (error, result) => (error ? reject(error) : resolve(new Uint8Array(result))),
       ),
-    ),
+    );
+  },
 };

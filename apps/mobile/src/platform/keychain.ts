@@ -4,6 +4,7 @@ import {
   getGenericPassword,
   resetGenericPassword,
   setGenericPassword,
+  STORAGE_TYPE,
 } from 'react-native-keychain';
 
 const itemOf = (name: string): { service: string } => ({ service: `app.shopledger.${name}` });
@@ -16,7 +17,9 @@ export const keychain: Keychain = {
   async set(name, value) {
     // A round of sync may finish after the screen locks, and a device's token must not move to another phone.
     const accessible = ACCESSIBLE.AFTER_FIRST_UNLOCK_THIS_DEVICE_ONLY;
-    if (!(await setGenericPassword('shop-ledger', value, { ...itemOf(name), accessible })))
+    // Unasked, Android takes whichever cipher comes last in a hash map.
+    const storage = STORAGE_TYPE.AES_GCM_NO_AUTH;
+    if (!(await setGenericPassword('shop-ledger', value, { ...itemOf(name), accessible, storage })))
       throw new Error('The keychain refused the item');
   },
   async remove(name) {

@@ -7,7 +7,13 @@ export function followPresence({ resume, pause }: { resume(): void; pause(): voi
     if (state === 'active') resume();
     if (state === 'background') pause();
   });
-  const network = addNetworkStateListener(() => AppState.currentState !== 'background' && resume());
+  let known: string | undefined;
+  const network = addNetworkStateListener(({ type, isConnected, isInternetReachable }) => {
+    // Android also reports each change in the signal's strength, and resuming cuts the long poll.
+    const now = [type, isConnected, isInternetReachable].join();
+    if (now !== known && AppState.currentState !== 'background') resume();
+    known = now;
+  });
   return () => {
     app.remove();
     network.remove();

@@ -102,9 +102,12 @@ class StartUp {
 
   /** Signing in or out, joining, erasing and restoring put another shop in the phone, and the screens follow. */
   private async goOnline(shelf: Shelf, shop: Shop): Promise<Phone> {
-    const prompt = () => onlineWords[readPreference(this.preferences, languagePreference)].unlock;
+    const askToUnlock = () => {
+      const language = readPreference(this.preferences, languagePreference);
+      return unlock(onlineWords[language].unlock, commonWords[language].cancel);
+    };
     const network = fetchNetwork(systemTimers);
-    const online = { network, timers: systemTimers, keychain, cryptography, unlock: () => unlock(prompt()) };
+    const online = { network, timers: systemTimers, keychain, cryptography, unlock: askToUnlock };
     this.shop = shop;
     const phone = await Phone.open({ ...ports, ...online }, shelf, shop);
     const stopFollowing = phone.subscribe(() => {
