@@ -48,7 +48,7 @@ export function Row({
   // A long sum beside the words would leave them a column of a few letters.
   const stacked = largeText || (value?.length ?? 0) * DIGIT_WIDTH > width * 0.36;
   // Past this, a long Tajik word is wider than a narrow phone.
-  const most = width < 360 ? 1.6 : undefined;
+  const most = width < 360 ? 1.5 : undefined;
   const figure = value !== undefined && (
     <View style={!stacked && styles.figure}>
       <Digits

@@ -1,6 +1,7 @@
 import { isOpenTooLong, shiftList, type Shift } from '@shop-ledger/client';
 import type { Id } from '@shop-ledger/ledger';
 import { useState } from 'react';
+import { ScrollView, View } from 'react-native';
 import { commonWords } from '../../i18n/words/common';
 import { shiftsWords } from '../../i18n/words/shifts';
 import { clock } from '../../platform/clock';
@@ -8,7 +9,7 @@ import { usePagedAnswer } from '../../state/answers';
 import { useFormats, useWords } from '../../state/language';
 import { usePoints } from '../../state/points';
 import { useMembers } from '../../state/session';
-import { Chips, type Option } from '../../ui/choices';
+import { Chips } from '../../ui/choices';
 import { useDescriber } from '../../ui/entries/describe';
 import { Empty } from '../../ui/feedback';
 import { List } from '../../ui/List';
@@ -50,25 +51,37 @@ function ShiftRow({ shift }: { shift: Shift }) {
   );
 }
 
-const allOrOne = (all: string, named: { id: Id; name: string }[]): Option<Id | undefined>[] => [
-  { value: undefined, label: all },
-  ...named.map(({ id, name }) => ({ value: id, label: name })),
-];
+interface FilterProps {
+  all: string;
+  among: { id: Id; name: string }[];
+  value: Id | undefined;
+  onChange: (id: Id | undefined) => void;
+}
+
+/** One line, however many there are, so that the shifts stay in sight. */
+function Filter({ all, among, ...choice }: FilterProps) {
+  if (among.length < 2) return null;
+  const options = [
+    { value: undefined, label: all },
+    ...among.map(({ id, name }) => ({ value: id, label: name })),
+  ];
+  return (
+    <ScrollView horizontal showsHorizontalScrollIndicator={false}>
+      <Chips options={options} {...choice} />
+    </ScrollView>
+  );
+}
 
 export function ShiftsScreen({ route }: ScreenProps<'Shifts'>) {
   const [words, common, members] = [useWords(shiftsWords), useWords(commonWords), useMembers()];
   const { choices, viewed, view } = usePoints();
   const [member, choose] = useState(route.params?.member);
   const { rows, more } = usePagedAnswer(shiftList, { point: viewed, member });
-  const header = (
-    <>
-      {choices.length > 1 && (
-        <Chips options={allOrOne(common.allPoints, choices)} value={viewed} onChange={view} />
-      )}
-      {members.length > 1 && (
-        <Chips options={allOrOne(words.everyone, members)} value={member} onChange={choose} />
-      )}
-    </>
+  const header = (choices.length > 1 || members.length > 1) && (
+    <View>
+      <Filter all={common.allPoints} among={choices} value={viewed} onChange={view} />
+      <Filter all={words.everyone} among={members} value={member} onChange={choose} />
+    </View>
   );
   return (
     <Screen fixed title={words.title}>
