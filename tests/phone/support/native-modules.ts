@@ -1,3 +1,4 @@
+import './missing-globals';
 import { discardDatabases } from './sqlite';
 
 // expo-sqlite exports neither file, so they are named by path.
@@ -37,6 +38,14 @@ jest.mock(
   '../../../node_modules/expo-notifications/build/NotificationsEmitterModule',
   () => require('./notifications').emitter,
 );
+
+jest.mock('../../../node_modules/expo-screen-capture/build/ExpoScreenCapture', () => {
+  const names = ['preventScreenCapture', 'allowScreenCapture'];
+  if (require('react-native').Platform.OS === 'ios')
+    names.push('enableAppSwitcherProtection', 'disableAppSwitcherProtection');
+  return Object.fromEntries(names.map((name) => [name, jest.fn(async () => {})]));
+});
+jest.mock('expo-splash-screen', () => ({ hide: jest.fn(), preventAutoHideAsync: jest.fn(async () => true) }));
 
 jest.mock('react-native-localize', () => require('react-native-localize/mock/jest'));
 jest.mock(

@@ -13,7 +13,12 @@ export function realServer() {
   const dataDir = mkdtempSync(join(tmpdir(), 'shop-ledger-'));
   let child;
   beforeAll(async () => {
-    global.fetch = runInThisContext('fetch');
+    const [fetch, NodeController] = runInThisContext('[fetch, AbortController]');
+    global.fetch = (url, { signal, ...options }) => {
+      const request = new NodeController();
+      signal.addEventListener('abort', () => request.abort());
+      return fetch(url, { ...options, signal: request.signal });
+    };
     child = spawn(process.execPath, ['--import', 'tsx', MAIN], {
       env: { PORT: '0', DATA_DIR: dataDir },
       stdio: ['ignore', 'pipe', 'ignore'],

@@ -7,10 +7,13 @@ import { StatusBar } from 'expo-status-bar';
 import { useEffect, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { SafeAreaProvider } from 'react-native-safe-area-context';
+import { AppLock } from '../features/lock';
 import { declareLanguage } from '../platform/page-language';
+import { hideSplash } from '../platform/splash';
 import { LanguageContext, languagePreference } from '../state/language';
 import { PreferencesContext, usePreference } from '../state/preferences';
 import { SessionContext } from '../state/session';
+import { Curtain } from '../ui/Curtain';
 import { FeaturesContext } from '../ui/feature';
 import { OverlayProvider } from '../ui/overlays';
 import { COLUMN, useColors } from '../ui/theme';
@@ -33,6 +36,8 @@ export function App() {
   const { preferences, stage, retry, startAfresh } = useStartUp();
   // Without its typefaces the app still works, in the phone's own.
   const ready = useFonts(TYPEFACES).some(Boolean);
+  const shown = ready && stage.name !== 'opening';
+  useEffect(() => (shown ? hideSplash() : undefined), [shown]);
   return (
     <SafeAreaProvider style={[styles.window, { backgroundColor: colors.well }]}>
       <StatusBar style="auto" />
@@ -41,13 +46,17 @@ export function App() {
           <InLanguage>
             <FeaturesContext value={FEATURES}>
               <SessionContext value={stage.name === 'open' ? stage.session : undefined}>
-                <OverlayProvider>
-                  {ready && stage.name === 'open' && <Navigation key={stage.count} />}
-                  {ready && stage.name === 'failed' && (
-                    <OpenFailed error={stage.error} onRetry={retry} onStartAfresh={startAfresh} />
-                  )}
-                  <Toasts />
-                </OverlayProvider>
+                <AppLock>
+                  <OverlayProvider>
+                    <Curtain>
+                      {ready && stage.name === 'open' && <Navigation key={stage.count} />}
+                      {ready && stage.name === 'failed' && (
+                        <OpenFailed error={stage.error} onRetry={retry} onStartAfresh={startAfresh} />
+                      )}
+                      <Toasts />
+                    </Curtain>
+                  </OverlayProvider>
+                </AppLock>
               </SessionContext>
             </FeaturesContext>
           </InLanguage>

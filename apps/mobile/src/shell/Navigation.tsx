@@ -4,11 +4,12 @@ import {
   type NavigationState,
 } from '@react-navigation/native';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
-import { useEffect, useRef, useState, type ComponentType, type ReactNode } from 'react';
+import { useEffect, useEffectEvent, useRef, useState, type ComponentType, type ReactNode } from 'react';
 import { FirstSync } from '../features/account';
 import { onBackButton } from '../platform/back-button';
 import { useSync } from '../state/phone';
 import { useBusiness, useIdentity, useSession } from '../state/session';
+import { useIsCurtained } from '../ui/Curtain';
 import { Slot, type Screens } from '../ui/feature';
 import { useTopOverlay } from '../ui/overlays';
 import type { RouteName, Routes } from '../ui/routes';
@@ -31,20 +32,14 @@ const guarded = ({ children }: { children: ReactNode }) => <ScreenBoundary>{chil
 function Routed({ inBusiness }: { inBusiness: boolean }) {
   const navigation = useNavigationContainerRef<Routes>();
   const { ground } = useColors();
-  const closeOverlay = useTopOverlay();
-  const overlay = useRef(closeOverlay);
-  useEffect(() => {
-    overlay.current = closeOverlay;
+  const [closeOverlay, curtained] = [useTopOverlay(), useIsCurtained()];
+  const goBack = useEffectEvent(() => {
+    const back = closeOverlay ?? (navigation.canGoBack() ? () => navigation.goBack() : undefined);
+    // The screens under the lock stay as they are.
+    if (!curtained) back?.();
+    return back !== undefined;
   });
-  useEffect(
-    () =>
-      onBackButton(() => {
-        const back = overlay.current ?? (navigation.canGoBack() ? () => navigation.goBack() : undefined);
-        back?.();
-        return back !== undefined;
-      }),
-    [navigation],
-  );
+  useEffect(() => onBackButton(() => goBack()), []);
 
   const session = useSession();
   const [ready, setReady] = useState(false);

@@ -1,9 +1,10 @@
 import { useEffect, useRef, useState, type ReactNode } from 'react';
-import { KeyboardAvoidingView, Modal, Pressable, ScrollView, StyleSheet, View } from 'react-native';
+import { KeyboardAvoidingView, Pressable, ScrollView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { commonWords } from '../i18n/words/common';
 import { useWords } from '../state/language';
 import { IconButton } from './Button';
+import { Layer } from './Layer';
 import { Dialog, useOverlayControls, WithinSheet, type OpenSheet } from './overlays';
 import { Title } from './Screen';
 import { COLUMN, GAP, MARGIN, useColors } from './theme';
@@ -32,13 +33,7 @@ export function Sheet({ title, onClose, actions, footer, tall, children }: Sheet
   useEffect(() => opened(self), [opened, self]);
 
   return (
-    <Modal
-      transparent
-      statusBarTranslucent
-      navigationBarTranslucent
-      aria-label={title}
-      onRequestClose={self.close}
-    >
+    <Layer label={title} onBack={self.close}>
       <KeyboardAvoidingView
         behavior="padding"
         style={[styles.scrim, { backgroundColor: colors.scrim, paddingTop: insets.top + GAP }]}
@@ -74,7 +69,7 @@ export function Sheet({ title, onClose, actions, footer, tall, children }: Sheet
         </View>
       </KeyboardAvoidingView>
       <Dialog within={self} />
-    </Modal>
+    </Layer>
   );
 }
 

@@ -1,10 +1,12 @@
 /** Keeps track of open sheets, for the back button, and shows the one question that is being asked. */
 import { useIsFocused } from '@react-navigation/native';
 import { createContext, use, useMemo, useState, type ReactNode } from 'react';
-import { Modal, ScrollView, StyleSheet, View } from 'react-native';
+import { ScrollView, StyleSheet, View } from 'react-native';
 import { commonWords } from '../i18n/words/common';
 import { useWords } from '../state/language';
 import { Button } from './Button';
+import { useIsCurtained } from './Curtain';
+import { Layer } from './Layer';
 import { Card } from './layout';
 import { Text } from './Text';
 import { COLUMN, useColors } from './theme';
@@ -60,10 +62,10 @@ export function useTopOverlay(): (() => void) | undefined {
 /** The sheet that a component is in, if any. */
 export const WithinSheet = createContext<OpenSheet | undefined>(undefined);
 
-/** Whether nothing lies over this component: no other screen, sheet or question. */
+/** Whether nothing lies over this component: no other screen, sheet or question, and not the lock. */
 export function useIsInFront(): boolean {
-  const [{ sheets, asked }, within] = [use(OverlaysContext), use(WithinSheet)];
-  return useIsFocused() && !asked && sheets.at(-1) === within;
+  const [{ sheets, asked }, within, curtained] = [use(OverlaysContext), use(WithinSheet), useIsCurtained()];
+  return useIsFocused() && !curtained && !asked && sheets.at(-1) === within;
 }
 
 /** Shows the question if `within` is the top sheet, or there is none: iOS opens a modal only from the top one. */
@@ -72,13 +74,7 @@ export function Dialog({ within }: { within?: OpenSheet }) {
   const [words, colors] = [useWords(commonWords), useColors()];
   if (!asked || sheets.at(-1) !== within) return null;
   return (
-    <Modal
-      transparent
-      statusBarTranslucent
-      navigationBarTranslucent
-      aria-label={asked.title}
-      onRequestClose={() => asked.answer(false)}
-    >
+    <Layer label={asked.title} onBack={() => asked.answer(false)}>
       <View style={[styles.scrim, { backgroundColor: colors.scrim }]}>
         <Card style={styles.dialog}>
           <ScrollView contentContainerStyle={styles.words}>
@@ -95,7 +91,7 @@ export function Dialog({ within }: { within?: OpenSheet }) {
           <Button label={asked.cancel ?? words.cancel} kind="plain" onPress={() => asked.answer(false)} />
         </Card>
       </View>
-    </Modal>
+    </Layer>
   );
 }
 

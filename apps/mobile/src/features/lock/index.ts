@@ -1,3 +1,6 @@
 import type { Feature } from '../../ui/feature';
+import { LockButton, LockSetting } from './controls';
 
-export const lock: Feature = {};
+export { AppLock } from './AppLock';
+
+export const lock: Feature = { homeBadge: LockButton, settings: LockSetting };

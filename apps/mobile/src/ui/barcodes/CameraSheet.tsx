@@ -6,6 +6,7 @@ import { CodeCamera, openCamera, type CameraAccess, type CodeKind } from '../../
 import { KeyboardScanner } from '../../platform/hardware-keyboard';
 import { useWords } from '../../state/language';
 import { IconButton } from '../Button';
+import { useIsCurtained } from '../Curtain';
 import { Loading, Notice } from '../feedback';
 import { TextField } from '../fields';
 import { Line } from '../layout';
@@ -24,7 +25,7 @@ interface CameraSheetProps {
 function Viewfinder({ kind, onCode }: Pick<CameraSheetProps, 'kind' | 'onCode'>) {
   const [words, colors, { short }] = [useWords(barcodeWords), useColors(), useRoom()];
   const [access, setAccess] = useState<CameraAccess>();
-  const [torch, setTorch] = useState(false);
+  const [[torch, setTorch], curtained] = [useState(false), useIsCurtained()];
   useEffect(() => void openCamera().then(setAccess), []);
 
   if (access && access !== 'granted')
@@ -32,7 +33,7 @@ function Viewfinder({ kind, onCode }: Pick<CameraSheetProps, 'kind' | 'onCode'>)
   return (
     <>
       <View style={[styles.picture, { height: short ? 220 : 280, backgroundColor: colors.toast }]}>
-        {access ? (
+        {access && !curtained ? (
           <>
             <CodeCamera
               kind={kind}
@@ -63,7 +64,7 @@ function Viewfinder({ kind, onCode }: Pick<CameraSheetProps, 'kind' | 'onCode'>)
 /** Reads one code. It can always be typed as well, so a refused camera stops nobody. */
 export function CameraSheet({ title, kind, onCode, onClose }: CameraSheetProps) {
   const [words, common] = [useWords(barcodeWords), useWords(commonWords)];
-  const [typed, setTyped] = useState('');
+  const [[typed, setTyped], curtained] = [useState(''), useIsCurtained()];
   const submit = (): unknown => typed.trim() !== '' && onCode(typed.trim());
   const field = (
     <TextField
@@ -87,7 +88,7 @@ export function CameraSheet({ title, kind, onCode, onClose }: CameraSheetProps) 
   return (
     <Sheet title={title} onClose={onClose} footer={field}>
       <Viewfinder kind={kind} onCode={onCode} />
-      <KeyboardScanner onCode={onCode} />
+      {!curtained && <KeyboardScanner onCode={onCode} />}
     </Sheet>
   );
 }
