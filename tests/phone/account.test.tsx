@@ -1,5 +1,7 @@
+import { readInviteLink } from '@shop-ledger/client';
 import { fireEventAsync } from '@testing-library/react-native';
 import { authenticateAsync, getEnrolledLevelAsync } from 'expo-local-authentication';
+import { Share } from 'react-native';
 import { screen, startInShop, tap } from './support/app';
 import { realServer } from './support/server';
 
@@ -15,16 +17,35 @@ beforeEach(() => void (globalThis.IS_REACT_ACT_ENVIRONMENT = false));
 const server = realServer();
 const fill = async (label, text) => fireEventAsync.changeText(await screen.findByLabelText(label), text);
 
-test('a forgotten password is reset with the phone’s own copy of the code, behind its unlock', async () => {
+/** Ends in Settings. */
+async function register(email) {
   await startInShop();
   await tap('Settings');
   await tap(/Create an account/);
-  await fill('Email', 'dilbar@example.com');
+  await fill('Email', email);
   await fill('Password', 'apricots dry on the roof');
   await fill('Server', server.url);
   await tap('Create an account');
   await screen.findAllByTestId('recovery-group');
   await tap('Back');
+}
+
+test('an invite is drawn as a QR code, and its link goes to the share sheet', async () => {
+  const sheet = jest.spyOn(Share, 'share').mockResolvedValue({ action: 'sharedAction' });
+  await register('farrukh@example.com');
+  await tap(/Team & points/);
+  await tap('Invite an employee');
+  await fill('Name', 'Алӣ');
+  await tap('Make the invite');
+  await screen.findByRole('img', { name: 'QR code of the invite' });
+  await tap('Send a link');
+  const { code, server: address } = readInviteLink(sheet.mock.lastCall[0].message);
+  expect(screen.getByTestId('invite-code')).toHaveTextContent(code);
+  expect(address).toBe(server.url);
+});
+
+test('a forgotten password is reset with the phone’s own copy of the code, behind its unlock', async () => {
+  await register('dilbar@example.com');
   await tap(/Account and sync/);
   await tap(/Forgot the password/);
   await fill('New password', 'walnut bicycle nine');
