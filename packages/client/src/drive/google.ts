@@ -4,7 +4,8 @@ import type { Result } from '@shop-ledger/ledger';
 export const DRIVE_SCOPE = 'https://www.googleapis.com/auth/drive.file';
 
 export type ConnectProblem =
-  | 'google_cancelled'
+  | 'cancelled'
+  | 'drive_unreachable'
   /** The person signed in, and left the box for Drive unticked. */
   | 'google_scope_declined'
   /** The phone has no Google services. */
@@ -14,7 +15,7 @@ export type ConnectProblem =
 /** Google's sign-in, as the phone or the browser does it. */
 export interface GoogleAccount {
   /** False in a build that was given no OAuth client id. */
-  readonly configured: boolean;
+  isConfigured(): boolean;
   /** Whether someone has signed in here, and not disconnected. It asks nothing of the network. */
   isConnected(): boolean;
   /** Shows Google's own sign-in. */

@@ -1,0 +1,39 @@
+import { addProduct } from '@shop-ledger/client';
+import { makeBackup, openBackup } from '@shop-ledger/client/backup';
+import { ok } from '../support/shop';
+import { offlineOwner, serverInMemory } from '../sync/world';
+
+export async function saveCode({ app: { account } }) {
+  const code = ok(await account.recoveryCode());
+  ok(await account.noteRecoveryCodeSaved(code));
+  return code;
+}
+
+export const backUp = async (phone) => ok(await makeBackup(phone.app)).bytes;
+
+export async function restore(phone, bytes, code?) {
+  const opened = ok(await openBackup(phone.app, bytes, { code }));
+  ok(await opened.restore());
+  return opened.plan;
+}
+
+export const addRice = async ({ shop }) =>
+  ok(await shop.do(addProduct, { name: 'Rice', price: 1200, cost: 900, stock: 10_000 })).id;
+
+/** A shop with no account, one product and one sale, whose owner has written the code down. */
+export async function loneShop(ports?) {
+  const server = await serverInMemory();
+  const { owner, point } = await offlineOwner(server, ports);
+  const rice = await addRice(owner);
+  await owner.sell(100);
+  return { server, owner, point, rice, code: await saveCode(owner) };
+}
+
+/** All that a failed restore must leave as it was. */
+export const stateOf = async (phone) => ({
+  file: phone.app.ledgers.shelf.current,
+  others: phone.app.ledgers.shelf.others,
+  secrets: [...phone.secrets],
+  entries: await phone.rows('SELECT * FROM entries'),
+  meta: await phone.rows('SELECT * FROM meta'),
+});
