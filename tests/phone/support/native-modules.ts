@@ -85,3 +85,8 @@ globalThis.setTimeout = Object.assign((work, ms, ...rest) => {
   const timer = startTimer(work, ms, ...rest);
   return ms >= 5 * 60_000 ? timer.unref() : timer;
 }, startTimer);
+
+jest.mock(
+  '../../../node_modules/@react-native-google-signin/google-signin/lib/module/spec/NativeGoogleSignin',
+  () => require('./google'),
+);
