@@ -64,3 +64,6 @@ export async function tryLogin(visitor: Visitor): Promise<SignedIn | null> {
     throw error;
   }
 }
+
+export const logIn = async (visitor: Visitor): Promise<SignedIn> =>
+  (await tryLogin(visitor)) ?? fail('wrong_credentials', 'password');

@@ -1,7 +1,6 @@
 import { OWNER } from '@shop-ledger/ledger';
 import { readRecoveryCode, writeRecoveryCode } from '../keys/codes';
 import {
-  escrowOf,
   recoveryProofOf,
   recoveryWrappingKeyOf,
   unwrapKeys,
@@ -9,17 +8,10 @@ import {
   wrapKeys,
 } from '../keys/owner-keys';
 import { fail } from '../sync/failure';
-import {
-  checkPassword,
-  type Credentials,
-  knock,
-  readLink,
-  signedInRemote,
-  tryLogin,
-  visit,
-} from './credentials';
+import { checkPassword, type Credentials, knock, readLink, logIn, tryLogin, visit } from './credentials';
+import { keysOnServer, replaceSecrets } from './escrow';
 import type { Ledgers, Switching } from './ledgers';
-import { admit, admitOwner, keysOnServer, ownerKeys } from './signing-in';
+import { admit, admitOwner, ownerKeys } from './signing-in';
 
 export interface SecretsChange {
   password: string;
@@ -42,21 +34,15 @@ export async function changeSecrets(
   const before = await visit(ledgers, link, change.password);
   const after = change.newPassword === undefined ? before : await visit(ledgers, link, change.newPassword);
   // If an earlier try got through and only its reply was lost, the new password is the account's already.
-  const withOld = await tryLogin(before);
-  const signedIn =
-    withOld ?? (after === before ? null : await tryLogin(after)) ?? fail('wrong_credentials', 'password');
-  const visitor = withOld ? before : after;
+  const withOld = after === before ? await logIn(before) : await tryLogin(before);
+  const [visitor, signedIn] = withOld ? [before, withOld] : [after, await logIn(after)];
   if (signedIn.membership?.business !== identity.business) fail(isOwner ? 'sign_in_needed' : 'invite_needed');
 
   let keys = isOwner
     ? await keyring.adoptOwnerKeys(identity.business, (await keysOnServer(ledgers, visitor, signedIn)).keys)
     : undefined;
   if (keys && change.newRecoveryCode) keys = withNewRecoveryCode(keys, ports.random);
-  await signedInRemote(ledgers, visitor, signedIn).call('changeCredentials', {
-    secret: visitor.secret,
-    newSecret: after.secret,
-    escrow: keys && (await escrowOf(ports, identity.business, keys, after.wrappingKey)),
-  });
+  await replaceSecrets(ledgers, visitor, signedIn, after, keys && { business: identity.business, keys });
   if (keys) await keyring.ownerKeys(identity.business).write(keys);
   await admit(ledgers, after, signedIn, identity, {}, async () => undefined);
   return { recoveryCode: keys ? writeRecoveryCode(keys.recovery) : null };
@@ -75,10 +61,11 @@ export async function showRecoveryCode(
   const keys = await ownerKeys(ledgers);
   if (password === undefined) {
     // With no account the code opens only backups, of records that are open on this phone anyway.
-    await unlock(ledgers, { withoutLock: ledgers.status.account ? 'refuse' : 'allow' });
+    const hasAccount = ledgers.status.account ?? ledgers.shelved(ledgers.identity)?.email;
+    await unlock(ledgers, { withoutLock: hasAccount ? 'refuse' : 'allow' });
   } else {
     const visitor = await visit(ledgers, ledgers.link, password);
-    const signedIn = (await tryLogin(visitor)) ?? fail('wrong_credentials', 'password');
+    const signedIn = await logIn(visitor);
     if ((await keysOnServer(ledgers, visitor, signedIn)).business !== ledgers.identity.business)
       fail('other_business');
   }

@@ -3,20 +3,12 @@ import type { SignedIn } from '@shop-ledger/protocol';
 import { toText } from '../keys/bytes';
 import { writeRecoveryCode } from '../keys/codes';
 import type { Holder } from '../keys/keyring';
-import { escrowOf, newOwnerKeys, type OwnerKeys, unwrapKeys } from '../keys/owner-keys';
+import { escrowOf, newOwnerKeys, type OwnerKeys } from '../keys/owner-keys';
 import { keyIdOf } from '../keys/sealing';
 import type { Transaction } from '../store/transaction';
 import { fail } from '../sync/failure';
-import {
-  checkPassword,
-  type Credentials,
-  knock,
-  readLink,
-  signedInRemote,
-  tryLogin,
-  visit,
-  type Visitor,
-} from './credentials';
+import { checkPassword, type Credentials, knock, readLink, logIn, visit, type Visitor } from './credentials';
+import { keysOnServer, replaceSecrets } from './escrow';
 import type { Ledgers, Switching } from './ledgers';
 
 /** Made on first need for a business that was never linked. For a linked one, new keys would split it in two. */
@@ -43,12 +35,6 @@ export async function admit(
   await ledgers.enter(holder, { server, email }, switching, prepare);
 }
 
-export async function keysOnServer(ledgers: Ledgers, visitor: Visitor, { membership }: SignedIn) {
-  if (membership?.member !== OWNER || membership.keys === null) fail('other_business');
-  const keys = await unwrapKeys(ledgers.ports, membership.business, membership.keys, visitor.wrappingKey);
-  return keys ? { business: membership.business, keys } : fail('server_error');
-}
-
 export async function admitOwner(
   ledgers: Ledgers,
   visitor: Visitor,
@@ -61,13 +47,7 @@ export async function admitOwner(
   const keys = await ledgers.keyring.adoptOwnerKeys(business, fromServer);
   // A restored server has a recovery code that this phone has since replaced, perhaps because it was stolen.
   if (toText(keys.recovery) !== toText(fromServer.recovery)) {
-    const { secret, wrappingKey } = visitor;
-    const escrow = await escrowOf(ledgers.ports, business, keys, wrappingKey);
-    await signedInRemote(ledgers, visitor, signedIn).call('changeCredentials', {
-      secret,
-      newSecret: secret,
-      escrow,
-    });
+    await replaceSecrets(ledgers, visitor, signedIn, visitor, { business, keys });
   }
   await admit(ledgers, visitor, signedIn, holder, switching, (transaction) =>
     transaction.setIdentity(holder),
@@ -116,7 +96,7 @@ async function admitEmployee(
 export async function signIn(ledgers: Ledgers, input: Credentials & Switching): Promise<undefined> {
   const link = readLink(input);
   const visitor = await visit(ledgers, link, input.password);
-  const signedIn = (await tryLogin(visitor)) ?? fail('wrong_credentials', 'password');
+  const signedIn = await logIn(visitor);
   const { membership } = signedIn;
   const here = ledgers.shop.store.identity;
 
