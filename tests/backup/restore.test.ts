@@ -88,7 +88,11 @@ describe('on a phone that does not sync this business', () => {
     });
     expect([...fresh.secrets.keys()]).toEqual([`keys.${owner.shop.store.identity.business}`]);
     expect(await fresh.rows(`SELECT * FROM meta WHERE key IN ('link', 'bookmark')`)).toEqual([]);
-    expect(ok(await backupStanding(fresh.app))).toMatchObject({ codeSaved: true, lastAt: server.time });
+    expect(ok(await backupStanding(fresh.app))).toMatchObject({
+      codeSaved: true,
+      lastAt: server.time,
+      dueInDrive: false,
+    });
   });
 
   test('signing in afterwards sends what only the backup had, once', async () => {
@@ -271,6 +275,18 @@ describe('in a business that syncs', () => {
       ok(await openBackup(owner.app, bytes));
     },
   );
+});
+
+test('a copy from before the account does not show the code on a phone with no screen lock', async () => {
+  const { owner } = await loneShop();
+  const { account } = owner.app;
+  const bytes = await backUp(owner);
+  await owner.sell(200);
+  await restore(owner, bytes);
+  ok(await account.register(OWNER_LOGIN));
+  ok(await account.openInstead(account.kept()[0]));
+  owner.screenLock = 'no_lock';
+  expect(await account.recoveryCode()).toMatchObject({ code: 'no_screen_lock' });
 });
 
 describe('on a phone that was signed out of', () => {

@@ -178,6 +178,11 @@ test('with sync, backups make themselves, and a restore loses no later sale', as
   await expect(figure(phone, 'last-backup')).toHaveText(/^Today/);
   await press(phone, 'Disconnect Google Drive');
   await expect(said(phone, 'Google Drive is connected')).toHaveCount(0);
+
+  await press(phone, 'Back up to Google Drive');
+  await expect(said(phone, 'Google Drive is connected')).toBeVisible();
+  await pressAll(phone, 'Back', 'Settings', /^Account and sync/, /^Erase this phone/, 'Erase for good');
+  await expect.poll(() => phone.evaluate(() => localStorage['google/connected'])).toBeUndefined();
 });
 
 test('without Google, the file is carried by hand, and a bad one is named', async ({ phone, newPhone }) => {

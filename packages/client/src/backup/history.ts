@@ -29,6 +29,11 @@ export async function noteBackup(transaction: Transaction, place: BackupPlace, l
   transaction.changes.figures = true;
 }
 
+/** Drive waits until tomorrow, or trying several backups in turn would push the oldest ones out. */
+export async function noteRestored(transaction: Transaction, last: Made, now: number): Promise<void> {
+  await transaction.setMeta(HISTORY, { last, drive: { ...last, at: now } } satisfies History);
+}
+
 export interface BackupStanding {
   lastAt: number | null;
   /** The owner has saved the present recovery code, without which no backup is made. */

@@ -8,7 +8,7 @@ import { attempt, fail, valueOf } from '../sync/failure';
 import { acceptPage, type Contents } from './contents';
 import { type BackupResult, settle, stop, tick, type Watch } from './failure';
 import { outlineOf } from './file';
-import { noteBackup } from './history';
+import { noteRestored } from './history';
 import { countEntries, missingFrom } from './overlap';
 import { type RestorePlan, type Survey, survey, targetOf } from './plan';
 import { unlock } from './unlock';
@@ -51,7 +51,8 @@ async function replace(
     await store.write(async (transaction) => {
       await transaction.setIdentity({ business, member: OWNER });
       await noteCodeSaved(transaction, recovery);
-      await noteBackup(transaction, 'file', { at: madeAt, recoveryId: recoveryIdOf(backedUp.recovery) });
+      const made = { at: madeAt, recoveryId: recoveryIdOf(backedUp.recovery) };
+      await noteRestored(transaction, made, ledgers.ports.clock.now());
     });
   };
   await ledgers.switchTo({ fill }, { locked: false });

@@ -2,6 +2,7 @@
 import { useState } from 'react';
 import { accountWords } from '../../i18n/words/account';
 import { syncWords } from '../../i18n/words/sync';
+import { google } from '../../platform/google';
 import { useFormats, useWords } from '../../state/language';
 import { usePhone, useSync } from '../../state/phone';
 import { useIsOwner } from '../../state/session';
@@ -50,7 +51,9 @@ export function useErase(): () => Promise<void> {
     const outcome = await account.erase({
       unsent: held.value.reduce((sum, { unsent }) => sum + (unsent ?? 0), 0),
     });
-    if (!outcome.ok) toast.error(say(outcome));
+    if (!outcome.ok) return toast.error(say(outcome));
+    // Or the next owner's backups would go to this one's Drive.
+    if (google.isConnected()) await google.disconnect();
   };
 }
 

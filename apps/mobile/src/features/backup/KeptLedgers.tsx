@@ -6,7 +6,7 @@ import { useFormats, useWords } from '../../state/language';
 import { usePhone } from '../../state/phone';
 import { Button } from '../../ui/Button';
 import { Problem } from '../../ui/feedback';
-import { Heading, Rows } from '../../ui/layout';
+import { Rows } from '../../ui/layout';
 import { useConfirm } from '../../ui/overlays';
 import { Row } from '../../ui/Row';
 import { Sheet } from '../../ui/Sheet';
@@ -47,10 +47,8 @@ export function KeptLedgers() {
   const [{ kept: words }, formats, { account }] = [useWords(backupWords), useFormats(), usePhone()];
   const [chosen, setChosen] = useState<KeptLedger>();
   const kept = account.kept().reverse();
-  if (kept.length === 0) return null;
   return (
     <>
-      <Heading>{words.title}</Heading>
       <Rows>
         {kept.map((each) => (
           <Row

@@ -65,8 +65,7 @@ export const backupWords = translations({
         `“${title}” on this phone has ${pluralEn(count, 'record', 'records')} that the backup lacks. It is set aside, and you can go back to it in Settings.`,
     },
     kept: {
-      title: 'Set aside on this phone',
-      since: (moment: string) => `Until ${moment}`,
+      since: (moment: string) => `Records set aside on ${moment}`,
       message: 'If you open these records, the ones that are open now are set aside in their place.',
       open: 'Open these records',
       remove: 'Delete for good?',
@@ -161,8 +160,7 @@ export const backupWords = translations({
         `Сверх копии в «${title}» на этом телефоне есть ${pluralRu(count, 'запись', 'записи', 'записей')}. Этот магазин будет отложен, к нему можно вернуться в настройках.`,
     },
     kept: {
-      title: 'Отложено в этом телефоне',
-      since: (moment) => `До ${moment}`,
+      since: (moment) => `Записи, отложенные ${moment}`,
       message: 'Если открыть эти записи, нынешние будут отложены вместо них.',
       open: 'Открыть эти записи',
       remove: 'Удалить насовсем?',
@@ -257,8 +255,7 @@ export const backupWords = translations({
         `«${title}» дар ин телефон ${count} сабт дорад, ки дар нусха нест. Он як сӯ гузошта мешавад ва аз Танзимот ба он баргашта метавонед.`,
     },
     kept: {
-      title: 'Дар ин телефон як сӯ гузошта шудааст',
-      since: (moment) => `То ${moment}`,
+      since: (moment) => `Сабтҳои як сӯ гузошташуда, ${moment}`,
       message: 'Агар ин сабтҳоро кушоед, сабтҳои ҳозира ба ҷои онҳо як сӯ гузошта мешаванд.',
       open: 'Кушодани ин сабтҳо',
       remove: 'Тамоман нест карда шавад?',
