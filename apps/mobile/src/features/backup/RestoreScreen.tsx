@@ -133,6 +133,7 @@ function AskCode({ job, onCode }: { job: Job; onCode: (code: string) => void }) 
         onSubmitEditing={() => onCode(code)}
         autoFocus
         multiline
+        style={{ paddingVertical: 10 }}
         submitBehavior="blurAndSubmit"
         autoCapitalize="characters"
         autoCorrect={false}
