@@ -7,6 +7,8 @@ import { root } from './paths.js';
 /**
  * For `npm install -g GIT_URL`, npm passes -g on to the install inside its temporary clone. That links the
  * clone into the package's place, and the package is then unpacked through the link and deleted with the clone.
+ * The link also replaces any dependencies that npm is unpacking there meanwhile. package.json bundles one
+ * dependency only because that makes npm finish with this package before it starts on the others.
  */
 function unlinkTemporaryClone() {
   const { npm_config_global_prefix: prefix = '', npm_package_name: name = '' } = process.env;
