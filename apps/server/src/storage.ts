@@ -20,7 +20,7 @@ export interface Storage {
 
 export const sqliteFileIn = (dataDir: string): string => join(dataDir, 'server.sqlite');
 
-async function prepared(db: Database, prepare: typeof migratePostgres): Promise<Database> {
+async function prepared(db: Database, prepare: (db: Database) => Promise<void>): Promise<Database> {
   try {
     await prepare(db);
     return db;

@@ -146,8 +146,11 @@ export async function checkVersion(db: Database): Promise<void> {
     throw new Error('The database is from an older version. Use that version, or start this one first.');
 }
 
+/** What an engine needs done before every start, and after a change of the schema. */
+type EngineSteps = Partial<Record<'lock' | 'tune', (db: Database) => Promise<unknown>>>;
+
 /** Kysely's own migrator uses no transaction on SQLite, where a crash would leave half a schema. */
-export async function migrate(database: Database, lock?: (db: Database) => Promise<unknown>): Promise<void> {
+export async function migrate(database: Database, { lock, tune }: EngineSteps = {}): Promise<void> {
   await database.transaction().execute(async (db) => {
     await lock?.(db);
     await db.schema
@@ -160,6 +163,7 @@ export async function migrate(database: Database, lock?: (db: Database) => Promi
     if (version === migrations.length) return;
 
     for (const migration of migrations.slice(version)) await migration(db);
+    await tune?.(db);
     const value = String(migrations.length);
     await db
       .insertInto('setting')
