@@ -130,7 +130,10 @@ async function tryFile(owner, dice, make) {
     return saved.code;
   }
   expect(saved.value.added).toBe(lines.filter(({ outcome }) => outcome === 'added').length);
-  expect(ok(await saveImport(owner.shop, job)).added).toBe(0);
+  // Namesakes with one price and no barcode may pair up otherwise the second time, but none is added.
+  const again = ok(await saveImport(owner.shop, job));
+  expect(again.added).toBe(0);
+  if (again.id) ok(await undoImport(owner.shop, again.id));
   if (saved.value.id && dice.chance(0.5)) {
     ok(await undoImport(owner.shop, saved.value.id));
     expect(await holdings(owner)).toEqual(held);

@@ -62,6 +62,13 @@ test('Excel 95 is read in the code page that it names', async () => {
   expect(await read(bytes)).toEqual([['Чай', 900, 0]]);
 });
 
+test('an .xls record that counts more items than it holds is passed over', async () => {
+  const bytes = workbook(ROWS, { bookType: 'biff8' });
+  // The workbook's window becomes a list of external sheets, with no count and no items.
+  bytes.set([0x17, 0, 0, 0, 0xec, 0, 14, 0], bytes.indexOf(Buffer.from([0x3d, 0, 18, 0])));
+  expect(await read(bytes)).toEqual(EXPECTED);
+});
+
 test('the sheet with the table is found behind a page of notes', async () => {
   const bytes = workbook({ Notes: [['Call the supplier'], ['on Monday']], Goods: [[], ...ROWS] });
   expect(await read(bytes)).toEqual(EXPECTED);

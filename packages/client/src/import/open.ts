@@ -59,14 +59,13 @@ async function sheetsOf(source: Source, kind: ImportKind, pace: Pace): Promise<F
   if ('cause' in bytes) return { ok: false, code: 'unreadable', ...bytes };
   if (bytes.length > IMPORT_LIMITS.fileBytes) return { ok: false, code: 'file_too_large' };
 
-  if (startsWith(bytes, ZIP)) {
-    const unpacked = await (await import('./unpack')).unpack(bytes, during(pace, 0, 0.4));
-    return unpacked.ok ? (await import('./workbook')).readWorkbook(unpacked.value, kind) : unpacked;
-  }
-  if (startsWith(bytes, OLD_OFFICE)) {
-    const { loadCodePages, readWorkbook } = await import('./workbook');
-    await loadCodePages();
-    return readWorkbook(bytes, kind);
+  if (startsWith(bytes, ZIP) || startsWith(bytes, OLD_OFFICE)) {
+    const prepared = startsWith(bytes, ZIP)
+      ? await (await import('./unpack')).unpack(bytes, during(pace, 0, 0.4))
+      : await (await import('./old-workbook')).recordsOf(bytes);
+    if (!prepared.ok) return prepared;
+    await pace(0.5);
+    return (await import('./workbook')).readWorkbook(prepared.value, kind);
   }
   if (isOtherFormat(bytes)) return { ok: false, code: 'not_a_table' };
   const text = await decode(bytes, source.encoding ?? 'utf-8');

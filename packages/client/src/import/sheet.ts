@@ -41,6 +41,15 @@ export type FileProblem =
 
 export type FileResult<Value> = Result<Value, FileProblem>;
 
+/** For a library's reading of a file: whatever it throws means damage. */
+export function attempt<Value>(work: () => Value): FileResult<Value> {
+  try {
+    return { ok: true, value: work() };
+  } catch (cause) {
+    return { ok: false, code: 'damaged', cause };
+  }
+}
+
 /**
  * Long work calls this between steps, with how far it has come, from 0 to 1. The caller can let the screen draw,
  * or throw to stop the work; then nothing is saved.

@@ -1,6 +1,6 @@
 /** Unpacks an .xlsx within limits. SheetJS would unpack all of it at once, however large it turned out. */
 import { Inflate, Unzip, unzipSync, zipSync, type UnzipDecoder, type UnzipFile } from 'fflate';
-import { LAST_ROW, type FileResult, type Pace } from './sheet';
+import { attempt, LAST_ROW, type FileResult, type Pace } from './sheet';
 
 const MB = 1024 * 1024;
 /** Real workbooks unpack to 5 to 30 times their size. */
@@ -92,14 +92,6 @@ function declared(bytes: Uint8Array): { size: number; parts: number } {
     },
   });
   return sum;
-}
-
-function attempt<Value>(work: () => Value): FileResult<Value> {
-  try {
-    return { ok: true, value: work() };
-  } catch (cause) {
-    return { ok: false, code: 'damaged', cause };
-  }
 }
 
 /** Gives the same workbook, stored without packing, and without its pictures and overlong sheets. */

@@ -1,5 +1,5 @@
 /** Reads spreadsheets with SheetJS. It is large, so this file is loaded only when one is opened. */
-import { read, set_cptable, SSF, type CellObject, type ParsingOptions, type WorkSheet } from '@e965/xlsx';
+import { read, SSF, type CellObject, type ParsingOptions, type WorkSheet } from '@e965/xlsx';
 import { SHEET_NAMES } from '../export/headings';
 import { dayOfSerial } from './dates';
 import {
@@ -26,11 +26,6 @@ const OPTIONS: ParsingOptions = {
 
 /** Old Macs count days from 1904. */
 const DAYS_TO_1904 = 1462;
-
-/** Excel 95, which 1C 7.7 writes, keeps its text in a code page that the file names. */
-export async function loadCodePages(): Promise<void> {
-  set_cptable(await import('@e965/xlsx/dist/cpexcel.full.mjs'));
-}
 
 function cellOf(cell: CellObject | undefined, firstDay: number): Cell {
   if (cell?.t === 'e') return '#ERROR';
@@ -63,9 +58,9 @@ function wantedOf(names: string[], kind: ImportKind): string[] {
 
 /** `content` is a workbook's bytes, or the text of the HTML or XML that some programs save as .xls. */
 export function readWorkbook(content: Uint8Array | string, kind: ImportKind): FileResult<Sheet[]> {
-  const type = typeof content === 'string' ? 'string' : 'array';
+  const type = typeof content === 'string' ? 'string' : 'buffer';
   try {
-    const names = type === 'array' && read(content, { type, bookSheets: true }).SheetNames;
+    const names = type === 'buffer' && read(content, { type, bookSheets: true }).SheetNames;
     const book = read(content, { ...OPTIONS, type, ...(names && { sheets: wantedOf(names, kind) }) });
     const firstDay = book.Workbook?.WBProps?.date1904 ? DAYS_TO_1904 : 0;
     const wanted = wantedOf(book.SheetNames, kind);
