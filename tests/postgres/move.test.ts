@@ -36,7 +36,15 @@ test('a SQLite server moves to PostgreSQL with every row, and its phones notice 
     status: 0,
     output: expect.stringContaining('Businesses: 2. Entries: 1600.'),
   });
-  expect(await move()).toEqual({ status: 1, output: expect.stringContaining('has accounts already') });
+  for (const args of [['serve'], ['backup', join(DATA_DIR, 'stale')]])
+    expect(await run({ DATA_DIR }, args)).toEqual({
+      status: 1,
+      output: expect.stringContaining('Set DATABASE_URL'),
+    });
+  expect(await run({ DATABASE_URL }, ['restore', join(DATA_DIR, 'server.sqlite')])).toEqual({
+    status: 1,
+    output: expect.stringContaining('has accounts already'),
+  });
 
   const file = new Sqlite(join(DATA_DIR, 'server.sqlite'));
   const tables = file.prepare(`SELECT name FROM sqlite_schema WHERE type = 'table'`).pluck().all();

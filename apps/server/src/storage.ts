@@ -1,4 +1,4 @@
-import { mkdirSync } from 'node:fs';
+import { existsSync, mkdirSync } from 'node:fs';
 import { join } from 'node:path';
 import Sqlite from 'better-sqlite3';
 import type { Logger } from 'pino';
@@ -18,7 +18,15 @@ export interface Storage {
   close(): Promise<void>;
 }
 
-export const sqliteFileIn = (dataDir: string): string => join(dataDir, 'server.sqlite');
+export const movedMarkIn = (dataDir: string): string => join(dataDir, 'moved-to-postgres');
+
+/** Throws after a move, or a forgotten DATABASE_URL would serve or back up the stale file. */
+export function sqliteFileIn(dataDir: string): string {
+  const mark = movedMarkIn(dataDir);
+  if (existsSync(mark))
+    throw new Error(`The data has moved to PostgreSQL. Set DATABASE_URL, or delete ${mark} to go back.`);
+  return join(dataDir, 'server.sqlite');
+}
 
 async function prepared(db: Database, prepare: (db: Database) => Promise<void>): Promise<Database> {
   try {

@@ -1,5 +1,5 @@
 /** Backup, restore and the move to PostgreSQL. Each gives the line that tells the operator what it did. */
-import { existsSync, mkdirSync } from 'node:fs';
+import { existsSync, mkdirSync, writeFileSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { dirname } from 'node:path';
 import { sql } from 'kysely';
@@ -9,7 +9,7 @@ import { sqliteDatabase } from '../database/sqlite';
 import type { Database } from '../database/tables';
 import { isServed } from '../log/shared-wakeups';
 import { blaming } from '../settings';
-import { openPostgres, type Place, sqliteFileIn } from '../storage';
+import { movedMarkIn, openPostgres, type Place, sqliteFileIn } from '../storage';
 import { copyDatabase, describeContents } from './copy';
 import { editDraft, mustExist, openAlone, putInPlace, setAside, snapshot, withDraft } from './files';
 
@@ -86,6 +86,7 @@ export async function moveToPostgres({ dataDir, databaseUrl }: Place): Promise<s
     const from = sqliteDatabase(file);
     await migrate(from);
     await copyToPostgres(from, databaseUrl);
+    writeFileSync(movedMarkIn(dataDir), '');
     return `Moved to PostgreSQL. ${await describeContents(from)} ${path} is kept, and no longer needed.`;
   } finally {
     file.close();
