@@ -188,9 +188,13 @@ test('a usual margin, set in Settings, puts an estimated cost in place of the go
 }) => {
   await foundShop(phone);
   await sellForCash(phone, '200');
-  await pressAll(phone, 'Expenses', 'Add', '1', '9', '0', 'Goods', 'Back', 'Settings', /usual margin/);
+  await pressAll(phone, 'Expenses', 'Add', '1', '9', '0', 'Goods');
+  await expect(phone.getByTestId('expense')).toContainText('190.00');
+  await pressAll(phone, 'Back', 'Settings', /usual margin/);
   await fillNumber(phone, 'Usual margin (optional)', '25');
-  await pressAll(phone, 'Save', 'Back', 'Reports');
+  await pressAll(phone, 'Save');
+  await expect(phone.getByRole('dialog')).toBeHidden();
+  await pressAll(phone, 'Back', 'Reports');
   await expect(phone.getByTestId('report-profit')).toHaveText('10.00 TJS');
   await expect(phone.getByText('Estimated profit, at a 25% margin').last()).toBeVisible();
   await expect(phone.getByTestId('report-estimate')).toHaveText('≈ 50.00');
