@@ -116,7 +116,7 @@ export async function assertFigures(shop, entries, label = 'the phone') {
   }
 }
 
-const SUMS = { day_totals: 3, stock_days: 3, accounts: 2, tills: 3 };
+const SUMS = { day_totals: 3, stock_totals: 3, accounts: 2, tills: 3 };
 
 /** The projections, less what may rightly differ between phones: row numbers, bounds, and rows that sum to nothing. */
 export async function projectionsOf(shop) {

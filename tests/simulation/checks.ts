@@ -63,8 +63,9 @@ async function theTeamIsAsTheOwnerSays(world, entries) {
 async function theBooksBalance(shop, entries) {
   const faults = await rowsOf(
     shop,
-    `SELECT product AS id FROM stock s WHERE qty <> (
-       SELECT total(arrived - sold + adjusted) FROM stock_days d WHERE (d.product, d.point) = (s.product, s.point))
+    `SELECT product AS id FROM stock s, json_each('["D*", "M*", "Y*"]') size WHERE qty <> (
+       SELECT total(arrived - sold + adjusted) FROM stock_totals d
+       WHERE (d.product, d.point) = (s.product, s.point) AND span GLOB size.value)
      UNION ALL SELECT holder FROM accounts a WHERE max(balance, 0) <> (
        SELECT total(balance) FROM debts d WHERE (d.holder, d.point) = (a.holder, a.point))`,
   );

@@ -1,5 +1,6 @@
 import { addDays, barcodeKey, type Id, type Money, type Quantity, type Unit } from '@shop-ledger/ledger';
 import { matches, sortKey } from '../search';
+import { stockTotalsIn } from '../store/spans';
 import { first, list, sql, type Statement } from '../store/sql';
 import type { AtPoint, Query, View } from '../view';
 
@@ -84,8 +85,9 @@ export const bestSellers: Query<AtPoint & { limit: number }, Product[]> = (view,
     point,
     sql`JOIN (
           SELECT id, coalesce(sales, 0) AS sales FROM products LEFT JOIN (
-            SELECT product AS id, sum(sales) AS sales FROM stock_days
-            WHERE day >= ${addDays(view.today, -BEST_SELLER_DAYS)} AND day < ${view.today} AND ${view.inSight(point)}
+            SELECT product AS id, sum(sales) AS sales
+            FROM ${stockTotalsIn({ from: addDays(view.today, -BEST_SELLER_DAYS), to: addDays(view.today, -1) })}
+            AND ${view.inSight(point)}
             GROUP BY product) USING (id)
           WHERE archived = 0 ORDER BY 2 DESC, created, id LIMIT ${limit}) best ON best.id = p.id
         ORDER BY best.sales DESC, p.created, p.id`,

@@ -13,6 +13,7 @@ import {
   type Totals,
   type Unit,
 } from '@shop-ledger/ledger';
+import { stockTotalsIn } from '../store/spans';
 import { sql, Statement } from '../store/sql';
 import type { AtPoint, Query, View } from '../view';
 
@@ -79,8 +80,8 @@ export interface ProductProfit {
 export const bestProducts: Query<ReportFilter & { limit: number }, ProductProfit[]> = (view, filter) =>
   view.db.all(sql`
     SELECT p.id, p.name, p.unit, d.sold, d.revenue, d.profit FROM (
-      SELECT product, sum(sold) AS sold, sum(revenue) AS revenue, sum(revenue - cost) AS profit FROM stock_days
-      WHERE ${within(view, filter)} GROUP BY product HAVING sum(sales) > 0) d
+      SELECT product, sum(sold) AS sold, sum(revenue) AS revenue, sum(revenue - cost) AS profit
+      FROM ${stockTotalsIn(filter)} AND ${view.inSight(filter.point)} GROUP BY product HAVING sum(sales) > 0) d
     JOIN products p ON p.id = d.product ORDER BY d.profit DESC, p.sort, p.id LIMIT ${filter.limit}`);
 
 const BEST_PRODUCTS = 10;

@@ -1,5 +1,6 @@
 import type { Id, Period, Quantity, Unit } from '@shop-ledger/ledger';
 import { matches } from '../search';
+import { daysAfter, stockTotalsIn } from '../store/spans';
 import { sql } from '../store/sql';
 import type { AtPoint, Query } from '../view';
 
@@ -29,15 +30,17 @@ export const stockReview: Query<ReviewFilter, StockReview[]> = async (view, inpu
   const which = product
     ? sql`p.id = ${product}`
     : sql`(NOT p.archived OR d.arrived <> 0 OR d.sold <> 0 OR d.adjusted <> 0) AND ${matches(sql`p.search`, search)}`;
-  const rows = await view.db.all<Omit<StockReview, 'left'>>(sql`
+  const here = view.inSight(point);
+  const rows = await view.db.all<Omit<StockReview, 'opening'>>(sql`
     SELECT p.id, p.name, p.unit,
-      (SELECT coalesce(sum(qty), 0) FROM stock WHERE product = p.id AND ${view.inSight(point)})
-        - coalesce(d.since, 0) AS opening,
-      coalesce(d.arrived, 0) AS arrived, coalesce(d.sold, 0) AS sold, coalesce(d.adjusted, 0) AS adjusted
+      coalesce(d.arrived, 0) AS arrived, coalesce(d.sold, 0) AS sold, coalesce(d.adjusted, 0) AS adjusted,
+      (SELECT coalesce(sum(qty), 0) FROM stock WHERE product = p.id AND ${here}) - coalesce(later.change, 0) AS "left"
     FROM products p LEFT JOIN (
-      SELECT product, sum(arrived - sold + adjusted) AS since, sum(iif(day <= ${to}, arrived, 0)) AS arrived,
-        sum(iif(day <= ${to}, sold, 0)) AS sold, sum(iif(day <= ${to}, adjusted, 0)) AS adjusted
-      FROM stock_days WHERE day >= ${from} AND ${view.inSight(point)} GROUP BY product) d ON d.product = p.id
+      SELECT product, sum(arrived) AS arrived, sum(sold) AS sold, sum(adjusted) AS adjusted
+      FROM ${stockTotalsIn({ from, to })} AND ${here} GROUP BY product) d ON d.product = p.id
+    LEFT JOIN (
+      SELECT product, sum(arrived - sold + adjusted) AS change
+      FROM ${stockTotalsIn(daysAfter(to))} AND ${here} GROUP BY product) later ON later.product = p.id
     WHERE ${which} ORDER BY p.sort, p.id LIMIT ${limit}`);
-  return rows.map((row) => ({ ...row, left: row.opening + row.arrived - row.sold + row.adjusted }));
+  return rows.map((row) => ({ ...row, opening: row.left - row.arrived + row.sold - row.adjusted }));
 };

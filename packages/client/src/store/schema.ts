@@ -78,10 +78,10 @@ CREATE TABLE stock_moves (
   PRIMARY KEY (product, point, stamp, entry, line)
 ) STRICT, WITHOUT ROWID;
 CREATE INDEX stock_revaluations ON stock_moves (product, point, stamp, costAfter) WHERE costAfter IS NOT NULL;
-CREATE TABLE stock_days (
-  day TEXT, point TEXT, product TEXT,
+CREATE TABLE stock_totals (
+  span TEXT, product TEXT, point TEXT, -- a day, a month or a year: see spans.ts
   arrived INTEGER, sold INTEGER, adjusted INTEGER, revenue INTEGER, cost INTEGER, sales INTEGER,
-  PRIMARY KEY (day, point, product)
+  PRIMARY KEY (span, product, point)
 ) STRICT, WITHOUT ROWID;
 
 CREATE TABLE postings (
@@ -134,7 +134,7 @@ export const PROJECTION_TABLES: readonly string[] = [
   'day_totals',
   'stock',
   'stock_moves',
-  'stock_days',
+  'stock_totals',
   'postings',
   'debts',
   'accounts',
@@ -158,7 +158,7 @@ export async function migrate(database: Database, mustExist: boolean): Promise<v
     const found = (await first<{ user_version: number }>(db, sql`PRAGMA user_version`))?.user_version ?? 0;
     if (found > MIGRATIONS.length) throw new OpenError('newer');
     if (found === 0 && mustExist) throw new OpenError('missing');
-    await db.exec('PRAGMA journal_mode = WAL; PRAGMA synchronous = FULL');
+    await db.exec('PRAGMA journal_mode = WAL; PRAGMA synchronous = FULL; PRAGMA cache_size = -16000');
     return found;
   });
   if (version === MIGRATIONS.length) return;

@@ -30,8 +30,10 @@ export function list(values: Iterable<SqlValue>): Statement {
 /** Rows as a subquery with these columns. */
 export function table<Row>(columns: readonly (keyof Row & string)[], rows: readonly Row[]): Statement {
   const picks = columns.map((column, index) => `value ->> ${index} AS "${column}"`).join(', ');
-  const values = rows.map((row) => columns.map((column) => row[column] ?? null));
-  return new Statement(`SELECT ${picks} FROM json_each(?) WHERE true`, [JSON.stringify(values)]);
+  const values = rows.map((row) => columns.map((column) => row[column]));
+  // The offset keeps SQLite from merging the two selects, and so from spelling a row out again for each column.
+  const each = 'SELECT value FROM json_each(?) LIMIT -1 OFFSET 0';
+  return new Statement(`SELECT ${picks} FROM (${each}) WHERE true`, [JSON.stringify(values)]);
 }
 
 export interface Db {

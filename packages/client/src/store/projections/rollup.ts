@@ -25,7 +25,7 @@ export class Rollup<Key extends string, Value extends string> {
   }
 
   /** Every place that was added to, even with nothing. */
-  get places(): Record<Key, string>[] {
+  get places(): (Record<Key, string> & Record<Value, number>)[] {
     return [...this.rows.values()];
   }
 

@@ -17,6 +17,7 @@ import {
   type StockEffect,
 } from '@shop-ledger/ledger';
 import { groupBy } from '../../group-by';
+import { spansOf } from '../spans';
 import { first, list, sql, table, upsert, type Db } from '../sql';
 import type { DayTotals } from './project';
 import { Rollup } from './rollup';
@@ -61,6 +62,7 @@ const MOVE_COLUMNS = [
   'loss',
   'costAfter',
 ] as const;
+const PRODUCT_FIGURES = ['arrived', 'sold', 'adjusted', 'revenue', 'cost', 'sales'] as const;
 const LEVEL_COLUMNS = ['product', 'point', 'qty', 'cost', 'moves', 'movedAt', 'valuedAt'] as const;
 
 const inOrder = (a: PlacedMove, b: PlacedMove): number => byOrder(a, b) || a.line - b.line;
@@ -92,11 +94,7 @@ async function movesSince(db: Db, level: LevelRow, stamp: number): Promise<{ row
 }
 
 class StockChanges {
-  private readonly days = new Rollup(
-    'stock_days',
-    ['day', 'point', 'product'],
-    ['arrived', 'sold', 'adjusted', 'revenue', 'cost', 'sales'],
-  );
+  private readonly days = new Rollup('stock_totals', ['day', 'product', 'point'], PRODUCT_FIGURES);
   private readonly rows: MoveRow[] = [];
   private readonly levels: LevelRow[] = [];
 
@@ -144,7 +142,11 @@ class StockChanges {
     }
     await upsert(this.db, 'stock_moves', MOVE_COLUMNS, this.rows);
     await upsert(this.db, 'stock', LEVEL_COLUMNS, this.levels);
-    await this.days.save(this.db);
+    const spans = new Rollup('stock_totals', ['span', 'product', 'point'], PRODUCT_FIGURES);
+    for (const { day, product, point, ...figures } of this.days.places) {
+      for (const span of spansOf(day)) spans.add({ span, product, point }, figures);
+    }
+    await spans.save(this.db);
   }
 
   private record(move: PlacedMove, { change, loss, cost }: Moved): void {
