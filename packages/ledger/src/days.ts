@@ -8,7 +8,7 @@ export interface Period {
 }
 export type Span = 'day' | 'week' | 'month';
 
-const DAY_MS = 86_400_000;
+export const DAY_MS = 86_400_000;
 
 const midnight = (day: Day): number => Date.parse(`${day}T00:00:00Z`);
 const dayOfUtc = (time: number): Day => new Date(time).toISOString().slice(0, 10);
@@ -18,9 +18,10 @@ export function dayAt(time: number, utcOffsetMinutes: number): Day {
 }
 
 export function isDay(text: string): boolean {
-  if (!/^\d{4}-\d\d-\d\d$/.test(text)) return false;
-  const time = midnight(text);
-  return !Number.isNaN(time) && dayOfUtc(time) === text;
+  if (!/^\d{4}-(0[1-9]|1[0-2])-(0[1-9]|[12]\d|3[01])$/.test(text)) return false;
+  // Every month has 28 days, so most days need no calendar.
+  if (text.slice(8) <= '28') return true;
+  return new Date(midnight(text)).getUTCDate() === Number(text.slice(8));
 }
 
 export function addDays(day: Day, days: number): Day {

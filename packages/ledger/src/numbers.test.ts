@@ -70,12 +70,18 @@ describe('rounding', () => {
     const size = (value) => (value < 0n ? -value : value);
     const whole = fc.oneof(fc.constantFrom(2, 10, 1000), fc.integer({ min: 1, max: LIMITS.quantity }));
     fc.assert(
-      fc.property(signed(LIMITS.money), fc.nat(5000), whole, (value, part, whole) => {
-        const exact = BigInt(value) * BigInt(part);
-        const rounded = BigInt(share(value, part, whole)) * BigInt(whole);
-        const twiceOff = 2n * size(rounded - exact);
-        return twiceOff < whole || (twiceOff === BigInt(whole) && size(rounded) > size(exact));
-      }),
+      fc.property(
+        fc.oneof(signed(LIMITS.money), signed(9999)),
+        fc.nat(50_000),
+        whole,
+        (value, part, whole) => {
+          fc.pre(Math.abs(value * part) / whole < Number.MAX_SAFE_INTEGER);
+          const exact = BigInt(value) * BigInt(part);
+          const rounded = BigInt(share(value, part, whole)) * BigInt(whole);
+          const twiceOff = 2n * size(rounded - exact);
+          return twiceOff < whole || (twiceOff === BigInt(whole) && size(rounded) > size(exact));
+        },
+      ),
       { numRuns: 2000 },
     );
   });

@@ -16,7 +16,12 @@ export function divideRounded(dividend: bigint, divisor: bigint): number {
 
 /** value × part ÷ whole, exactly, then rounded. */
 export function share(value: number, part: number, whole: number): number {
-  return divideRounded(BigInt(value) * BigInt(part), BigInt(whole));
+  const product = value * part;
+  if (!Number.isSafeInteger(product) || !(whole > 0))
+    return divideRounded(BigInt(value) * BigInt(part), BigInt(whole));
+  // Doubles are exact here, and far quicker than BigInt on a phone.
+  const rest = product % whole;
+  return (product - rest) / whole + (2 * Math.abs(rest) >= whole ? Math.sign(rest) : 0);
 }
 
 export function valueOf(qty: Quantity, price: Money): Money {

@@ -1,14 +1,15 @@
+import { fromBase64url, toBase64url } from '@exodus/bytes/base64.js';
 import { hkdf } from '@noble/hashes/hkdf.js';
 import { sha256 } from '@noble/hashes/sha2.js';
-import { base64urlnopad, utf8 } from '@scure/base';
+import { utf8 } from '@scure/base';
 import * as v from 'valibot';
 
-export const toText = (bytes: Uint8Array): string => base64urlnopad.encode(bytes);
+export const toText = (bytes: Uint8Array): string => toBase64url(bytes);
 
 /** Null for text that is not base64url, which anything from outside may be. */
 export function fromText(text: string): Uint8Array | null {
   try {
-    return base64urlnopad.decode(text);
+    return fromBase64url(text);
   } catch {
     return null;
   }

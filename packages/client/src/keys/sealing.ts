@@ -1,4 +1,4 @@
-import { utf8 } from '@scure/base';
+import { utf8fromString, utf8toStringLoose } from '@exodus/bytes/utf8.js';
 import type { Envelope } from '@shop-ledger/protocol';
 import type { Cryptography } from '../cryptography';
 import type { Random } from '../ports';
@@ -21,13 +21,13 @@ export async function seal(
   context: string,
 ): Promise<string> {
   // The length goes inside, since some Android phones append zero bytes to what they decrypt.
-  const content = utf8.decode(text);
+  const content = utf8fromString(text);
   const plain = new Uint8Array(LENGTH_BYTES + content.length);
   new DataView(plain.buffer).setUint32(0, content.length);
   plain.set(content, LENGTH_BYTES);
 
   const nonce = ports.random(NONCE_BYTES);
-  const encrypted = await ports.cryptography.encrypt(key, nonce, plain, utf8.decode(context));
+  const encrypted = await ports.cryptography.encrypt(key, nonce, plain, utf8fromString(context));
   const sealed = new Uint8Array(NONCE_BYTES + encrypted.length);
   sealed.set(nonce);
   sealed.set(encrypted, NONCE_BYTES);
@@ -46,14 +46,14 @@ export async function unseal(
     key,
     sealed.slice(0, NONCE_BYTES),
     sealed.slice(NONCE_BYTES),
-    utf8.decode(context),
+    utf8fromString(context),
   );
   if (!plain) return null;
 
   const end = LENGTH_BYTES + new DataView(plain.buffer, plain.byteOffset).getUint32(0);
   // Measured against the ciphertext, so that every phone agrees, whether it appends zeros or not.
   if (end !== sealed.length - NONCE_BYTES - TAG_BYTES) return null;
-  return new TextDecoder().decode(plain.subarray(LENGTH_BYTES, end));
+  return utf8toStringLoose(plain.subarray(LENGTH_BYTES, end));
 }
 
 /** The public name of a business key. */

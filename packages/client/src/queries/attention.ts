@@ -1,5 +1,5 @@
 /** What phones that were apart have left for the owner to look at. Nothing here changes a figure. */
-import { addDays, type Id, type Money } from '@shop-ledger/ledger';
+import { addDays, DAY_MS, type Id, type Money } from '@shop-ledger/ledger';
 import { first, list, sql, type Statement } from '../store/sql';
 import type { Query, View } from '../view';
 import { entriesWhere, withNames, type JournalItem } from './journal';
@@ -12,7 +12,6 @@ const RECENT_ENTRIES = 3000;
 const FAR_BEHIND_DAYS = 20;
 /** Of each kind. The next ones show as these are settled. */
 const MOST_SHOWN = 30;
-const DAY_MS = 86_400_000;
 
 type EntryKind = 'duplicate' | 'late' | 'oddDate' | 'voidedSale' | 'overReturned';
 type ShiftKind = 'corrected' | 'twoShifts' | 'closedTwice';

@@ -3,6 +3,7 @@ import {
   daysBetween,
   FIGURES,
   stepPeriod,
+  sum,
   summarise,
   type Day,
   type Id,
@@ -13,8 +14,9 @@ import {
   type Totals,
   type Unit,
 } from '@shop-ledger/ledger';
+import { groupBy } from '../group-by';
 import { stockTotalsIn } from '../store/spans';
-import { sql, Statement } from '../store/sql';
+import { first, sql, Statement } from '../store/sql';
 import type { AtPoint, Query, View } from '../view';
 
 export type ReportFilter = AtPoint & Period;
@@ -43,30 +45,50 @@ export interface Report extends Summary {
   bestDay: Day | null;
 }
 
-function takingsBy<Row>(
-  view: View,
-  filter: ReportFilter,
-  column: Statement,
-  order: Statement,
-): Promise<(Takings & Row)[]> {
-  return view.db.all(sql`
-    SELECT ${column}, sum(revenue) AS revenue, sum(receipts) AS receipts FROM day_totals WHERE ${within(view, filter)}
-    GROUP BY 1 HAVING sum(revenue) <> 0 OR sum(receipts) <> 0 ORDER BY ${order}`);
-}
+const hasTakings = ({ revenue, receipts }: Takings): boolean => revenue !== 0 || receipts !== 0;
 
 export const report: Query<ReportFilter, Report> = async (view, filter) => {
-  const days = await takingsBy<{ day: Day }>(view, filter, sql`day`, sql`day`);
+  // One text is quicker to hand over than a row for each day.
+  const packed = await first<{ days: string }>(
+    view.db,
+    sql`SELECT json_group_array(json_array(day, revenue, receipts)) AS days FROM (
+          SELECT day, sum(revenue) AS revenue, sum(receipts) AS receipts FROM day_totals
+          WHERE ${within(view, filter)} GROUP BY day ORDER BY day)`,
+  );
+  const days = (JSON.parse(packed?.days ?? '[]') as [Day, Money, number][])
+    .map(([day, revenue, receipts]) => ({ day, revenue, receipts }))
+    .filter(hasTakings);
   let best: Report['days'][number] | undefined;
   for (const day of days) if (day.receipts > 0 && (!best || day.revenue > best.revenue)) best = day;
   return { ...(await summary(view, filter)), days, bestDay: best?.day ?? null };
 };
 
-/** `author` is `OWNER` or an employee's id. */
-export const takingsBySeller: Query<ReportFilter, (Takings & { author: string })[]> = (view, filter) =>
-  takingsBy(view, filter, sql`author`, sql`2 DESC, 1`);
+/** Adds up the rows that share a key. The largest come first. */
+function ranked<Row extends Takings>(rows: Row[], keyOf: (row: Row) => string): [string, Takings][] {
+  return [...groupBy(rows, keyOf)]
+    .map(([key, own]): [string, Takings] => [
+      key,
+      { revenue: sum(own, ({ revenue }) => revenue), receipts: sum(own, ({ receipts }) => receipts) },
+    ])
+    .filter(([, takings]) => hasTakings(takings))
+    .sort(([a, ofA], [b, ofB]) => ofB.revenue - ofA.revenue || (a < b ? -1 : 1));
+}
 
-export const takingsByPoint: Query<ReportFilter, (Takings & { point: Id })[]> = (view, filter) =>
-  takingsBy(view, filter, sql`point`, sql`2 DESC, 1`);
+interface Rankings {
+  /** `author` is `OWNER` or an employee's id. */
+  sellers: (Takings & { author: string })[];
+  points: (Takings & { point: Id })[];
+}
+
+const rankings: Query<ReportFilter, Rankings> = async (view, filter) => {
+  const rows = await view.db.all<Takings & { author: string; point: Id }>(sql`
+    SELECT author, point, sum(revenue) AS revenue, sum(receipts) AS receipts FROM day_totals
+    WHERE ${within(view, filter)} GROUP BY author, point`);
+  return {
+    sellers: ranked(rows, (row) => row.author).map(([author, takings]) => ({ author, ...takings })),
+    points: ranked(rows, (row) => row.point).map(([point, takings]) => ({ point, ...takings })),
+  };
+};
 
 export interface ProductProfit {
   id: Id;
@@ -81,8 +103,9 @@ export const bestProducts: Query<ReportFilter & { limit: number }, ProductProfit
   view.db.all(sql`
     SELECT p.id, p.name, p.unit, d.sold, d.revenue, d.profit FROM (
       SELECT product, sum(sold) AS sold, sum(revenue) AS revenue, sum(revenue - cost) AS profit
-      FROM ${stockTotalsIn(filter)} AND ${view.inSight(filter.point)} GROUP BY product HAVING sum(sales) > 0) d
-    JOIN products p ON p.id = d.product ORDER BY d.profit DESC, p.sort, p.id LIMIT ${filter.limit}`);
+      FROM ${stockTotalsIn(filter)} AND ${view.inSight(filter.point)} GROUP BY product HAVING sum(sales) > 0
+      ORDER BY profit DESC, product LIMIT ${filter.limit}) d
+    JOIN products p ON p.id = d.product ORDER BY d.profit DESC, p.sort, p.id`);
 
 const BEST_PRODUCTS = 10;
 
@@ -94,12 +117,10 @@ function periodBefore(period: Period, today: Day): Period {
   return { from: before.from, to: asFar < before.to ? asFar : before.to };
 }
 
-export interface FullReport extends Report {
+export interface FullReport extends Report, Rankings {
   period: Period;
   before: Period & { profit: Money };
   products: ProductProfit[];
-  sellers: (Takings & { author: string })[];
-  points: (Takings & { point: Id })[];
 }
 
 /** All of the Reports screen, read at one moment. */
@@ -111,7 +132,6 @@ export const fullReport: Query<ReportFilter & { today: Day }, FullReport> = asyn
     period,
     before: { ...before, profit: (await summary(view, { ...filter, ...before })).profit },
     products: await bestProducts(view, { ...filter, limit: BEST_PRODUCTS }),
-    sellers: await takingsBySeller(view, filter),
-    points: await takingsByPoint(view, filter),
+    ...(await rankings(view, filter)),
   };
 };

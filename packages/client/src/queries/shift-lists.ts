@@ -1,11 +1,9 @@
 /** Shifts as the owner looks through them. */
-import { OWNER, type Id, type Money } from '@shop-ledger/ledger';
+import { DAY_MS, OWNER, type Id, type Money } from '@shop-ledger/ledger';
 import { first, sql } from '../store/sql';
 import type { AtPoint, Query } from '../view';
 import { entriesWhere, withNames, type JournalItem } from './journal';
 import { shiftById, shiftsWhere, type Shift } from './shifts';
-
-const DAY_MS = 86_400_000;
 
 export const isOpenTooLong = (shift: Shift, now: number): boolean =>
   !shift.closing && now - shift.openedAt > DAY_MS;

@@ -1,5 +1,6 @@
 import {
   addDays,
+  DAY_MS,
   daysBetween,
   ONE,
   sum,
@@ -17,7 +18,6 @@ import type { AtPoint, Query, View } from '../view';
 const PACE_DAYS = 28;
 /** One busy first day is no pace. */
 const LEAST_PACE_DAYS = 7;
-const DAY_MS = 86_400_000;
 
 export interface Wanted {
   id: Id;

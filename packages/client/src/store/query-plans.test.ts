@@ -88,7 +88,10 @@ test.each([
     () =>
       employee.must(c.sell, { lines }).then(async () => receive(owner, await rawEntriesOf(employee.shop))),
   ],
-  ["today's figures", () => asking(c.report, today)],
+  ['Home', () => asking(c.homeFigures, {})],
+  ["a day's report", () => asking(c.fullReport, { ...today, today: today.to })],
+  ['a longer report', () => asking(c.fullReport, { from: '2025-12-30', to: today.to, today: today.to })],
+  ['the stock review', () => asking(c.stockReview, { from: '2027-02-10', to: today.to, limit: 60 })],
   ['the low count', () => asking(c.lowCount, {})],
   ['the value of the stock', () => asking(c.stockValue, {})],
   ['the list to buy', () => asking(c.toBuy, { days: 7 })],

@@ -142,6 +142,13 @@ export const PROJECTION_TABLES: readonly string[] = [
   'tills',
 ];
 
+/**
+ * A statement that writes many rows keeps the pages that it changes, so that it can be undone alone. They are no
+ * part of a commit, and need not go through a temporary file.
+ */
+const SETTINGS = `
+PRAGMA journal_mode = WAL; PRAGMA synchronous = FULL; PRAGMA temp_store = MEMORY; PRAGMA cache_size = -16000`;
+
 /** A ledger could not be opened. Its file is as it was. */
 export class OpenError extends Error {
   constructor(
@@ -158,7 +165,7 @@ export async function migrate(database: Database, mustExist: boolean): Promise<v
     const found = (await first<{ user_version: number }>(db, sql`PRAGMA user_version`))?.user_version ?? 0;
     if (found > MIGRATIONS.length) throw new OpenError('newer');
     if (found === 0 && mustExist) throw new OpenError('missing');
-    await db.exec('PRAGMA journal_mode = WAL; PRAGMA synchronous = FULL; PRAGMA cache_size = -16000');
+    await db.exec(SETTINGS);
     return found;
   });
   if (version === MIGRATIONS.length) return;

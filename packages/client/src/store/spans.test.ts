@@ -15,7 +15,9 @@ test('the runs of a period count each of its days once, and no other', () => {
     fc.property(day, day, (from, to) => {
       const runs = runsOf({ from, to });
       expect(runs.length).toBeLessThanOrEqual(6);
-      expect(all.filter((each) => timesCounted(runs, each) !== Number(from <= each && each <= to))).toEqual([]);
+      expect(all.filter((each) => timesCounted(runs, each) !== Number(from <= each && each <= to))).toEqual(
+        [],
+      );
     }),
     { seed: 6, numRuns: 300 },
   );

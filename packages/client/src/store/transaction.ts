@@ -86,7 +86,7 @@ export class Transaction {
   async accept(raws: readonly RawEntry[], { confirmed }: { confirmed: boolean }): Promise<void> {
     const readable: { entry: Entry; raw: RawEntry }[] = [];
     const unread = [];
-    for (const raw of raws) {
+    for (const raw of confirmed ? await confirm(this.db, raws) : raws) {
       const entry = admit(raw);
       if (typeof entry === 'string') {
         unread.push({ ...raw, confirmed: Number(confirmed), reason: entry, format: ENTRY_FORMAT });
@@ -95,7 +95,6 @@ export class Transaction {
       readable.push({ entry, raw });
       this.memory.highestStamp = followStamp(this.memory.highestStamp, entry.stamp);
     }
-    if (confirmed) await confirm(this.db, raws);
     await insert(
       this.db,
       'unread',
@@ -147,12 +146,20 @@ export class Transaction {
     for (let start = 0; start < items.length; start += PAGE) {
       const page = items.slice(start, start + PAGE);
       const rows = page.map(({ entry, raw }) => ({
-        ...entry,
+        id: entry.id,
+        author: entry.author,
+        scope: entry.scope,
         body: raw.body,
         confirmed: Number(confirmed),
         seen: this.memory.highestStamp,
+        type: entry.type,
+        stamp: entry.stamp,
+        day: entry.day,
         point: pointOf(entry),
+        shift: entry.shift,
         target: targetOf(entry),
+        group: entry.group,
+        copyOf: entry.copyOf,
       }));
       const inserted = await insert<Record<string, unknown>, { id: Id; key: number }>(
         this.db,

@@ -11,7 +11,8 @@ export class Rollup<Key extends string, Value extends string> {
   ) {}
 
   add(at: Record<Key, string>, amounts: Partial<Record<Value, number>>, sign = 1): void {
-    const name = this.keys.map((key) => at[key]).join(' ');
+    let name = '';
+    for (const key of this.keys) name += `${at[key]} `;
     let row = this.rows.get(name);
     if (!row) {
       const fresh: Record<string, string | number> = {};
