@@ -82,7 +82,7 @@ test('once connected, the app backs up to Drive by itself, and restores from the
   drive.quota = Infinity;
   person.isRestored = false;
   await startApp();
-  await tapAll('Settings', /Backup.*Today/);
+  await tapAll('Settings', /^Today, /);
   expect(drive.files).toHaveLength(1);
   await tapAll('Restore from a backup', 'From Google Drive', /0\.1 MB/, 'Restore');
   await screen.findByText('The backup is restored');
