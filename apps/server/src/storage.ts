@@ -46,7 +46,12 @@ export async function openStorage({ dataDir, databaseUrl }: Place, log: Logger):
   if (databaseUrl === undefined) {
     const db = await blaming('DATA_DIR', () => {
       mkdirSync(dataDir, { recursive: true, mode: 0o700 });
-      return prepared(sqliteDatabase(new Sqlite(sqliteFileIn(dataDir))), migrate);
+      const file = new Sqlite(sqliteFileIn(dataDir));
+      return prepared(sqliteDatabase(file), async (opened) => {
+        await migrate(opened);
+        // Only now, since it rewrites the header, and a newer server's file must stay as it is.
+        file.pragma('journal_mode = WAL');
+      });
     });
     return { db, wakeups: localWakeups(), close: () => db.destroy() };
   }

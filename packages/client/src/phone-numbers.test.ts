@@ -15,7 +15,7 @@ test.each([
   ['+998 90 123 45 67', '+998901234567'],
 ])('%s is %s', (typed, value) => expect(parsePhone(typed)).toEqual({ ok: true, value }));
 
-test.each(['', '12345', '+992 93 555', '+992 93 555 12 345', 'call me', '93555123x'])(
+test.each(['', '12345', '+992 93 555', '+992 93 555 12 345', 'call me', '93555123x', '+92 00 1234 4456'])(
   '"%s" is refused',
   (typed) => {
     expect(parsePhone(typed)).toMatchObject({ ok: false, code: 'phone_invalid' });

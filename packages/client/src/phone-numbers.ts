@@ -14,8 +14,12 @@ function international(digits: string): string {
 /** Reads a number as people write it, and gives E.164. */
 export function parsePhone(text: string): Result<string> {
   const digits = text.replace(/[\s().‐‑–—\u200e\u202a\u202c-]/g, '');
-  const number = /^\+?\d+$/.test(digits) ? parsePhoneNumberFromString(international(digits)) : undefined;
-  return number?.isPossible()
+  const given = /^\+?\d+$/.test(digits) ? international(digits) : '';
+  const number = parsePhoneNumberFromString(given);
+  // A trunk prefix is dropped at each reading, so a number with two would change whenever it was saved again.
+  const settled = (e164: string): boolean =>
+    e164 === given || parsePhoneNumberFromString(e164)?.number === e164;
+  return number?.isPossible() && settled(number.number)
     ? { ok: true, value: number.number }
     : { ok: false, code: 'phone_invalid', field: 'phone' };
 }

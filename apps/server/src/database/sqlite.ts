@@ -6,7 +6,6 @@ import type { Database } from './tables';
 const CACHED_STATEMENTS = 200;
 
 export function sqliteDatabase(file: Sqlite.Database): Database {
-  file.pragma('journal_mode = WAL');
   // A push is on the disk before it is acknowledged.
   file.pragma('synchronous = FULL');
   file.pragma('foreign_keys = ON');

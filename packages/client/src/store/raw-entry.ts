@@ -22,11 +22,23 @@ export function fromRaw({ id, author, scope, body }: RawEntry): Entry {
   return Object.assign(JSON.parse(body) as Entry, { id, author, scope });
 }
 
-/** Checks an entry from elsewhere. Its id, author and scope are the envelope's, whatever the body claims. */
+const keysIn = (json: string): number => json.replace(/"(?:[^"\\]|\\.)*"/g, '').split(':').length - 1;
+
+/**
+ * Whether a body holds more than its entry: a key given twice, or one that is the envelope's. Queries read bodies
+ * in SQL, which would take the value that was never checked.
+ */
+function hidesKeys(body: string, entry: Entry): boolean {
+  const plain = toRaw(entry).body;
+  return body !== plain && keysIn(body) !== keysIn(plain);
+}
+
+/** Checks an entry from elsewhere. Its id, author and scope are the envelope's alone. */
 export function admit(raw: RawEntry): Entry | UnreadReason {
   let entry: Entry;
   try {
     entry = fromRaw(raw);
+    if (hidesKeys(raw.body, entry)) return 'unreadable';
   } catch {
     return 'unreadable';
   }
