@@ -1,5 +1,6 @@
 import { OWNER, type Received } from '@shop-ledger/protocol';
 import { type Context, type Handler, randomId, Refusal } from '../context';
+import type { Database } from '../database/tables';
 import { transact } from '../database/transaction';
 import { claimInvite, liveInvite } from '../team/invites';
 import { allowances, guess, spendAttempt } from './attempts';
@@ -14,16 +15,40 @@ import {
 } from './sessions';
 
 type Registration = Received<'register'>;
+type NewBusiness = NonNullable<Registration['business']>;
+
+/** Hashing is slow, so it is done first. Gives the writes that make an account the owner, for a transaction. */
+async function founding(context: Context, business: NewBusiness) {
+  const changes = {
+    business: business.id,
+    member: OWNER,
+    ...(await escrowColumns(context, business.escrow)),
+  };
+  return async (db: Database, account: Account): Promise<Account | Refusal> => {
+    const made = await db
+      .insertInto('business')
+      .values({ id: business.id, key_id: business.key, head: 0, log_bytes: 0 })
+      .onConflict((conflict) => conflict.doNothing())
+      .returning('id')
+      .executeTakeFirst();
+    if (!made) return new Refusal('business_taken');
+    await db.updateTable('account').set(changes).where('id', '=', account.id).execute();
+    return { ...account, ...changes };
+  };
+}
 
 /** The invite that lets a new employee past a closed registration. */
-async function admission(context: Context, { email, invite }: Registration): Promise<string | Refusal> {
-  if (!invite) return new Refusal('registration_closed');
+async function admission(
+  context: Context,
+  { email, invite, business }: Registration,
+): Promise<string | Refusal> {
+  if (!invite || business) return new Refusal('registration_closed');
   return guess(context, allowances.invite(email, context.address), async () =>
     (await liveInvite(context, invite).executeTakeFirst()) ? invite : new Refusal('invite_invalid'),
   );
 }
 
-/** Undefined if another request has made this email's account meanwhile. */
+/** With its business, or not at all. Undefined if another request has made this email's account meanwhile. */
 async function createAccount(
   context: Context,
   request: Registration,
@@ -36,6 +61,7 @@ async function createAccount(
 
   const { email, device } = request;
   const row = { id: randomId(context), email, secret_hash: await context.hasher.hash(request.secret) };
+  const found = request.business && (await founding(context, request.business));
   return transact(context.db, async (db) => {
     const account = await db
       .insertInto('account')
@@ -46,7 +72,7 @@ async function createAccount(
     // One invite admits one account.
     if (account && invite && !(await claimInvite(db, invite, { account: account.id, device })))
       return new Refusal('invite_invalid');
-    return account;
+    return account && found ? found(db, account) : account;
   });
 }
 
@@ -71,7 +97,8 @@ async function resetByInvite(context: Context, request: Registration, code: stri
 async function enterAccount(context: Context, request: Registration): Promise<Account | Refusal> {
   const entered = await authenticate(context, 'password', request.email, request.secret);
   if (!(entered instanceof Refusal) || entered.code !== 'wrong_credentials') return entered;
-  return request.invite ? resetByInvite(context, request, request.invite) : new Refusal('email_taken');
+  const { invite, business } = request;
+  return invite && !business ? resetByInvite(context, request, invite) : new Refusal('email_taken');
 }
 
 /** The answer for an account that has its business already. */
@@ -83,29 +110,16 @@ function linkedAlready(account: Account, business: string): Account | Refusal {
 async function linkBusiness(
   context: Context,
   account: Account,
-  business: NonNullable<Registration['business']>,
+  business: NewBusiness,
 ): Promise<Account | Refusal> {
   if (account.business !== null) return linkedAlready(account, business.id);
   if (context.policy.registration === 'closed') return new Refusal('registration_closed');
 
-  const changes = {
-    business: business.id,
-    member: OWNER,
-    ...(await escrowColumns(context, business.escrow)),
-  };
+  const found = await founding(context, business);
   return transact(context.db, async (db) => {
     const present = await lockAccount(db, account.id);
     if (present?.secret_hash !== account.secret_hash) return new Refusal('wrong_credentials');
-    if (present.business !== null) return linkedAlready(present, business.id);
-    const made = await db
-      .insertInto('business')
-      .values({ id: business.id, key_id: business.key, head: 0, log_bytes: 0 })
-      .onConflict((conflict) => conflict.doNothing())
-      .returning('id')
-      .executeTakeFirst();
-    if (!made) return new Refusal('business_taken');
-    await db.updateTable('account').set(changes).where('id', '=', account.id).execute();
-    return { ...account, ...changes };
+    return present.business === null ? found(db, account) : linkedAlready(present, business.id);
   });
 }
 

@@ -13,6 +13,7 @@ test.each([
   ['http://192.0.2.1', 'server_not_https'],
   ['https://ledger.example@other.example', 'server_invalid'],
   ['ftp://ledger.example', 'server_invalid'],
+  [`ledger.example/${'я'.repeat(40)}`, 'server_invalid'],
   ['my server', 'server_invalid'],
   ['', 'server_invalid'],
 ])('"%s" reads as %s', (typed, expected) => {

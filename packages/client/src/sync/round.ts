@@ -54,7 +54,11 @@ export class Round {
     try {
       await this.exchange();
     } catch (error) {
-      if (failedWith(error, 'deactivated')) await this.end();
+      if (failedWith(error, 'deactivated')) {
+        // Nobody deactivates the owner, and a faulty server must not be able to stop the shop.
+        if (this.identity.member === OWNER) fail('server_error');
+        await this.end();
+      }
       // The owner's account has lost its business to a restore of the server: signing in links it again.
       if (failedWith(error, 'not_joined') && this.identity.member === OWNER) fail('sign_in_needed');
       throw error;
@@ -95,6 +99,7 @@ export class Round {
       );
       const complete = !page.reset && page.position === page.head;
       if (!complete && page.cursor === bookmark.cursor) fail('server_error');
+      if (page.leaving && this.identity.member === OWNER) fail('server_error');
       await storePage(store, sealer, this.identity, bookmark, page);
       onPage(page);
       if (page.reset) this.resets += 1;
