@@ -119,10 +119,10 @@ export const loginOf = (name) => ({
 });
 
 /** A new phone joins by link, syncs and opens a shift. */
-export async function hire({ server, owner, point }, name, at = point) {
+export async function hire({ server, owner, point }, name, at = point, ports = {}) {
   const member = owner.shop.newId();
   const { link } = ok(await owner.app.team.invite({ member, name, point: at }));
-  const phone = await newPhone(server);
+  const phone = await newPhone(server, ports);
   ok(await phone.app.joinByLink(readInviteLink(link), loginOf(name)));
   await phone.sync();
   ok(await phone.shop.do(startShift, { float: 0 }));
