@@ -134,6 +134,18 @@ describe('the Drive client', () => {
     await expect(listing).rejects.toThrow('drive_unreachable');
   });
 
+  test('Cancel ends a download whose body never does, as on iOS', async () => {
+    const stop = new AbortController();
+    const arrayBuffer = () => (stop.abort(), new Promise(() => {}));
+    const stalled = vi.spyOn(globalThis, 'fetch').mockResolvedValueOnce({ status: 206, arrayBuffer });
+    const download = new Drive({ google, timers, random: randomBytes }, stop.signal).download({
+      id: 'a',
+      size: 9,
+    });
+    await expect(download).rejects.toThrow('drive_unreachable');
+    stalled.mockRestore();
+  });
+
   const large = randomBytes(5_600_000);
   const halfOf = (request) => ({ ...request, body: request.body.subarray(0, 512 * 1024) });
 

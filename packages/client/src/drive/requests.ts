@@ -1,7 +1,7 @@
 import * as v from 'valibot';
 import { fromJson } from '../keys/bytes';
 import type { Random } from '../ports';
-import type { Timers } from '../sync/network';
+import { limited, type Timers } from '../sync/network';
 import type { GoogleAccount } from './google';
 
 export type DriveProblem =
@@ -115,34 +115,30 @@ export class DriveRequests {
     for (let turn = 0; turn < 2; turn += 1) {
       const token = await google.token().catch(unreachable);
       if (token === null) break;
-      const reply = await this.exchange(request, token).catch(unreachable);
+      const reply = await this.exchange(request, token);
+      if (typeof reply === 'string') return unreachable(reply);
       if (reply.status !== 401) return reply;
       await google.dropToken(token).catch(unreachable);
     }
     throw new DriveError('drive_sign_in_needed');
   }
 
-  private async exchange(request: DriveRequest, token: string): Promise<DriveReply> {
-    const { method, url, headers, body, replyBytes = 0 } = request;
-    const controller = new AbortController();
-    const abort = () => controller.abort();
+  private exchange({ method, url, headers, body, replyBytes = 0 }: DriveRequest, token: string) {
     const timeoutMs = BASE_TIMEOUT_MS + ((body?.length ?? 0) + replyBytes) / SLOWEST_BYTES_PER_MS;
-    const cancelTimeout = this.ports.timers.after(timeoutMs, abort);
-    if (this.signal?.aborted) abort();
-    this.signal?.addEventListener('abort', abort);
-    try {
-      const response = await fetch(url, {
-        method,
-        headers: { ...headers, Authorization: `Bearer ${token}` },
-        body: body && new Uint8Array(body),
-        signal: controller.signal,
-        credentials: 'omit',
-      });
-      const { status, headers: replyHeaders } = response;
-      return { status, headers: replyHeaders, body: new Uint8Array(await response.arrayBuffer()) };
-    } finally {
-      cancelTimeout();
-      this.signal?.removeEventListener('abort', abort);
-    }
+    return limited(
+      this.ports.timers,
+      { timeoutMs, signal: this.signal },
+      async (signal): Promise<DriveReply> => {
+        const response = await fetch(url, {
+          method,
+          headers: { ...headers, Authorization: `Bearer ${token}` },
+          body: body && new Uint8Array(body),
+          signal,
+          credentials: 'omit',
+        });
+        const { status, headers: replyHeaders } = response;
+        return { status, headers: replyHeaders, body: new Uint8Array(await response.arrayBuffer()) };
+      },
+    );
   }
 }

@@ -28,38 +28,45 @@ export const systemTimers: Timers = {
   },
 };
 
+/** Runs a request, the reading of its body included, until its time is up or `signal` aborts. Never rejects. */
+export async function limited<Reply>(
+  timers: Timers,
+  { timeoutMs, signal }: Pick<HttpRequest, 'timeoutMs' | 'signal'>,
+  exchange: (signal: AbortSignal) => Promise<Reply>,
+): Promise<Reply | 'timeout' | 'offline'> {
+  if (signal?.aborted) return 'offline';
+  const request = new AbortController();
+  const abort = () => request.abort();
+  // On a phone the abort does not reject a body that is being read: iOS never answers, and Android gives half.
+  const cut = new Promise<never>((_, reject) => request.signal.addEventListener('abort', reject));
+  let timedOut = false;
+  const cancelTimeout = timers.after(timeoutMs, () => {
+    timedOut = true;
+    abort();
+  });
+  signal?.addEventListener('abort', abort);
+  try {
+    return await Promise.race([cut, exchange(request.signal)]);
+  } catch {
+    return timedOut ? 'timeout' : 'offline';
+  } finally {
+    cancelTimeout();
+    signal?.removeEventListener('abort', abort);
+  }
+}
+
 /** The network of phones, browsers and Node alike. */
 export const fetchNetwork =
   (timers: Timers): Network =>
-  async ({ method, url, headers, body, timeoutMs, signal }) => {
-    if (signal?.aborted) return 'offline';
-    const request = new AbortController();
-    const abort = () => request.abort();
-    let timedOut = false;
-    const cancelTimeout = timers.after(timeoutMs, () => {
-      timedOut = true;
-      abort();
-    });
-    signal?.addEventListener('abort', abort);
-    // On a phone the abort does not reject a body that is being read: iOS never answers, and Android gives half.
-    const cut = new Promise<never>((_, reject) => request.signal.addEventListener('abort', reject));
-    async function exchange(): Promise<HttpReply> {
+  ({ method, url, headers, body, ...limits }) =>
+    limited(timers, limits, async (signal) => {
       const response = await fetch(url, {
         method,
         headers,
         body,
-        signal: request.signal,
+        signal,
         credentials: 'omit',
         redirect: 'error',
       });
       return { status: response.status, text: await response.text() };
-    }
-    try {
-      return await Promise.race([cut, exchange()]);
-    } catch {
-      return timedOut ? 'timeout' : 'offline';
-    } finally {
-      cancelTimeout();
-      signal?.removeEventListener('abort', abort);
-    }
-  };
+    });
