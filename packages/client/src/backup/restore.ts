@@ -3,6 +3,7 @@ import type { Ledgers } from '../account/ledgers';
 import type { Phone } from '../account/phone';
 import { isCodeSaved, noteCodeSaved } from '../account/saved-code';
 import { mergeOwnerKeys, type OwnerKeys, recoveryIdOf } from '../keys/owner-keys';
+import { sql } from '../store/sql';
 import type { Store } from '../store/store';
 import { attempt, fail, valueOf } from '../sync/failure';
 import { acceptPage, type Contents } from './contents';
@@ -31,6 +32,16 @@ async function adoptKeys({ keyring }: Ledgers, { business, keys }: Contents): Pr
   return merged;
 }
 
+/**
+ * For a new file that nothing else uses yet. Commits of a page each would rewrite more of the indexes the larger
+ * they grew, and one transaction through the write-ahead log would need the file's size again in free space.
+ */
+async function pourInto(store: Store, contents: Contents, watch: Watch): Promise<void> {
+  await store.read((db) => db.all(sql`PRAGMA journal_mode = DELETE`));
+  await store.write((transaction) => contents.eachPage(watch, (page) => acceptPage(transaction, page)));
+  await store.read((db) => db.all(sql`PRAGMA journal_mode = WAL`));
+}
+
 /** Fills a new file, which takes the open one's place in one write. Until then a failure changes nothing. */
 async function replace(
   ledgers: Ledgers,
@@ -43,7 +54,7 @@ async function replace(
   const leftName = shelf.current;
   const wasOurs = shop.store.identity?.business === business;
   const fill = async (store: Store) => {
-    await contents.eachPage(watch, (page) => store.write((transaction) => acceptPage(transaction, page)));
+    await pourInto(store, contents, watch);
     tick(watch, 1);
     const keys = await adoptKeys(ledgers, contents);
     // No backup is made under a code that was not saved.
