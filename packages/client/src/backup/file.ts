@@ -12,7 +12,7 @@ import { derive, toText } from '../keys/bytes';
 import type { SealingPorts } from '../keys/sealing';
 import { stop } from './failure';
 
-/** About thirty years of a busy shop. */
+/** About twenty years of a busy shop. */
 export const MAX_BACKUP_BYTES = 128 * 1024 * 1024;
 const MAX_UNPACKED_BYTES = 1024 * 1024 * 1024;
 const MAX_CHUNK_BYTES = 4 * 1024 * 1024;
