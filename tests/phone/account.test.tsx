@@ -1,5 +1,7 @@
+import { join } from 'node:path';
 import { readInviteLink } from '@shop-ledger/client';
 import { fireEventAsync } from '@testing-library/react-native';
+import Sqlite from 'better-sqlite3';
 import { authenticateAsync, getEnrolledLevelAsync } from 'expo-local-authentication';
 import { Share } from 'react-native';
 import { screen, startInShop, tap } from './support/app';
@@ -17,15 +19,19 @@ beforeEach(() => void (globalThis.IS_REACT_ACT_ENVIRONMENT = false));
 const server = realServer();
 const fill = async (label, text) => fireEventAsync.changeText(await screen.findByLabelText(label), text);
 
-/** Ends in Settings. */
-async function register(email) {
+async function askForAccount(email, { url }) {
   await startInShop();
   await tap('Settings');
   await tap(/Create an account/);
   await fill('Email', email);
   await fill('Password', 'apricots dry on the roof');
-  await fill('Server', server.url);
+  await fill('Server', url);
   await tap('Create an account');
+}
+
+/** Ends in Settings. */
+async function register(email) {
+  await askForAccount(email, server);
   await screen.findAllByTestId('recovery-group');
   await tap('Back');
 }
@@ -71,4 +77,22 @@ test('a forgotten password is reset with the phone’s own copy of the code, beh
   await fill('Password', 'walnut bicycle nine');
   await tap('Sign in');
   expect(await screen.findByRole('heading', { name: 'Баракат' })).toBeOnTheScreen();
+});
+
+describe('a closed server', () => {
+  const closed = realServer({ REGISTRATION: 'closed' });
+  test('says that it takes no new shops', async () => {
+    await askForAccount('late@example.com', closed);
+    await screen.findByText(/takes no new shops/);
+  });
+});
+
+test('a shop that has filled its space on the server is told so', async () => {
+  const file = new Sqlite(join(server.dataDir, 'server.sqlite'));
+  file.exec(`CREATE TRIGGER filled AFTER INSERT ON business
+             BEGIN UPDATE business SET log_bytes = 10e9 WHERE id = new.id; END`);
+  await register('full@example.com');
+  file.exec('DROP TRIGGER filled').close();
+  await tap(/Account and sync/);
+  await screen.findByText(/space on the server is full/);
 });

@@ -8,9 +8,9 @@ import { runInThisContext } from 'node:vm';
 const MAIN = join(__dirname, '../../../apps/server/src/main.ts');
 
 /** Runs the real server for the tests of a file, with Node's `fetch` in place of the phone's. */
-export function realServer() {
-  const server = { url: '' };
+export function realServer(settings = {}) {
   const dataDir = mkdtempSync(join(tmpdir(), 'shop-ledger-'));
+  const server = { url: '', dataDir };
   let child;
   beforeAll(async () => {
     const [fetch, NodeController] = runInThisContext('[fetch, AbortController]');
@@ -20,7 +20,7 @@ export function realServer() {
       return fetch(url, { ...options, signal: request.signal });
     };
     child = spawn(process.execPath, ['--import', 'tsx', MAIN], {
-      env: { PORT: '0', DATA_DIR: dataDir },
+      env: { PORT: '0', DATA_DIR: dataDir, ...settings },
       stdio: ['ignore', 'pipe', 'ignore'],
     });
     const [output] = await once(child.stdout, 'data');
