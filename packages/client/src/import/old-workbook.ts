@@ -1,5 +1,4 @@
 /** Prepares an .xls for SheetJS, which can loop until memory runs out on a damaged record that we have no use for. */
-import { CFB, set_cptable } from '@e965/xlsx';
 import { attempt, type FileResult } from './sheet';
 
 const FORMULA = 0x0006;
@@ -37,9 +36,10 @@ function keepCellsOnly(stream: Uint8Array): void {
 
 /** Gives the workbook's stream of records, taken out of its container. */
 export async function recordsOf(bytes: Uint8Array): Promise<FileResult<Uint8Array>> {
+  const xlsx = await import('@e965/xlsx');
   // Excel 95, which 1C 7.7 writes, keeps its text in a code page that the file names.
-  set_cptable(await import('@e965/xlsx/dist/cpexcel.full.mjs'));
-  const files = CFB as Container;
+  xlsx.set_cptable(await import('@e965/xlsx/dist/cpexcel.full.mjs'));
+  const files = xlsx.CFB as Container;
   const container = attempt(() => files.read(bytes, { type: 'buffer' }));
   if (!container.ok) return container;
   const find = (path: string) => files.find(container.value, path)?.content;
