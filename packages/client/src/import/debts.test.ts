@@ -2,9 +2,10 @@ import { expect, test } from 'vitest';
 import { assertFigures, entriesOf } from '../../../../tests/model/figures';
 import { mustImport, preview } from '../../../../tests/support/import';
 import { ok, ownersShop } from '../../../../tests/support/shop';
+import { exchange, phoneBeside } from '../../../../tests/support/team';
 import { exportWorkbook } from '../export';
-import { addParty, debtors, editParty, parties, repay, sell, summary } from '../index';
-import { undoImport } from './index';
+import { addParty, debtors, editParty, needsAttention, parties, repay, sell, summary } from '../index';
+import { pastImports, undoImport } from './index';
 
 const HEADER = 'ФИО;Телефон;Долг;Срок\n';
 const kind = 'debts';
@@ -117,4 +118,19 @@ test('a name in two columns is one name, and the closing balance is the debt', a
     kind,
   });
   expect(await book(owner)).toEqual(['Каримов Алӣ - 10', 'Каримов Саид - 20']);
+});
+
+test('one list imported on two phones that were apart needs attention, until one import is undone', async () => {
+  const owner = await ownersShop();
+  const tablet = await phoneBeside(owner);
+  const rows = Array.from({ length: 10 }, (_, index) => `Алӣ ${index};;10;`).join('\n');
+  for (const phone of [owner, tablet]) await mustImport({ ...owner, ...phone }, HEADER + rows, { kind });
+  const concerns = () => owner.shop.ask(needsAttention, { settled: [] });
+  expect(await concerns()).toEqual([]);
+  await exchange(owner, tablet);
+  expect(await concerns()).toMatchObject([{ kind: 'importedTwice', what: 'debts', count: 10 }]);
+
+  ok(await undoImport(owner.shop, (await owner.shop.ask(pastImports))[0].id));
+  expect(await concerns()).toEqual([]);
+  expect(await book(owner)).toHaveLength(10);
 });

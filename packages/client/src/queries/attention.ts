@@ -1,5 +1,5 @@
 /** What phones that were apart have left for the owner to look at. Nothing here changes a figure. */
-import { addDays, DAY_MS, type Id, type Money } from '@shop-ledger/ledger';
+import { addDays, DAY_MS, type EntryOf, type Id, type Money } from '@shop-ledger/ledger';
 import { first, list, sql, type Statement } from '../store/sql';
 import type { Query, View } from '../view';
 import { entriesWhere, withNames, type JournalItem } from './journal';
@@ -21,6 +21,7 @@ export type Concern = { key: string } & (
   | { kind: 'refund'; party: Id; name: string; point: Id; amount: Money }
   | { kind: EntryKind; items: JournalItem[] }
   | { kind: ShiftKind; shift: Shift }
+  | { kind: 'importedTwice'; what: EntryOf<'import'>['what']; count: number }
   | { kind: 'unreadable'; count: number }
 );
 
@@ -127,6 +128,17 @@ async function shiftConcerns(view: View): Promise<Concern[]> {
   return concerns;
 }
 
+/** A phone that had seen the first import would have added nothing. Short lists are alike too often to tell by size. */
+async function importConcerns({ db, today }: View): Promise<Concern[]> {
+  const recent = sql`type <> 'sale' AND day >= ${addDays(today, -RECENT_DAYS)}`;
+  const rows = await db.all<{ id: Id; what: EntryOf<'import'>['what']; count: number }>(sql`
+    SELECT max(id) AS id, body ->> 'what' AS what, body ->> 'added' AS count FROM entries
+    WHERE type = 'import' AND ${recent} AND body ->> 'added' > 0
+      AND id NOT IN (SELECT body ->> 'import' FROM entries WHERE type = 'importUndo' AND ${recent})
+    GROUP BY what, count, iif(count < 10, coalesce(body ->> 'file', id), '') HAVING count(*) > 1`);
+  return rows.map(({ id, ...row }) => ({ ...row, kind: 'importedTwice', key: `importedTwice/${id}` }));
+}
+
 /** Entries that this phone holds and cannot count. */
 export const unreadableCount: Query<void, number> = async ({ db }) =>
   (
@@ -151,6 +163,7 @@ export const needsAttention: Query<{ settled: readonly string[] }, Concern[]> = 
     })),
     ...(await entryConcerns(view, settled)),
     ...(await shiftConcerns(view)),
+    ...(await importConcerns(view)),
     ...(count > 0 ? [{ kind: 'unreadable' as const, key: `unreadable/${count}`, count }] : []),
   ];
   return concerns.filter(({ key }) => !settled.includes(key));

@@ -84,6 +84,10 @@ function useSubject(concern: Concern): { rows?: ReactNode; way?: { label: string
       },
     };
   }
+  if (concern.kind === 'importedTwice')
+    return {
+      way: { label: words.openImports, onPress: () => routes.navigate('Import', { kind: concern.what }) },
+    };
   if (concern.kind === 'unreadable') return {};
   const entry = (concern.items.find(({ entry }) => entry.type === 'return') ?? concern.items[0])?.entry.id;
   return {

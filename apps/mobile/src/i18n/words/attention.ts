@@ -11,6 +11,7 @@ export const attentionWords = translations({
     payRefund: 'Settle it',
     openEntry: 'Void or record again',
     openShift: 'See the shift',
+    openImports: 'See the imports',
     closeShift: 'Close it',
     holds: 'The count that holds',
     titles: {
@@ -23,6 +24,7 @@ export const attentionWords = translations({
       corrected: 'A closed shift changed',
       twoShifts: 'Two shifts open at once',
       closedTwice: 'Shift closed twice',
+      importedTwice: 'Imported twice?',
       unreadable: 'Entries that cannot be read',
     },
     reasons: {
@@ -37,6 +39,8 @@ export const attentionWords = translations({
       corrected: 'Entries arrived or were voided after it was closed.',
       twoShifts: 'This employee opened another shift. Close this one for them.',
       closedTwice: 'Two phones closed it with different counts. The first one holds.',
+      importedTwice:
+        'The same list seems to have been imported on two phones. Both count, until you undo one.',
       unreadable:
         'They are kept, but count in no total. Update the app on this phone, and they are tried again.',
     },
@@ -51,6 +55,7 @@ export const attentionWords = translations({
     payRefund: 'Рассчитаться',
     openEntry: 'Отменить или записать заново',
     openShift: 'Посмотреть смену',
+    openImports: 'Открыть импорт',
     closeShift: 'Закрыть её',
     holds: 'Принятый подсчёт',
     titles: {
@@ -63,6 +68,7 @@ export const attentionWords = translations({
       corrected: 'Закрытая смена изменилась',
       twoShifts: 'Открыты сразу две смены',
       closedTwice: 'Смена закрыта дважды',
+      importedTwice: 'Импортировано дважды?',
       unreadable: 'Записи, которые не читаются',
     },
     reasons: {
@@ -76,6 +82,8 @@ export const attentionWords = translations({
       corrected: 'После закрытия пришли или были отменены записи.',
       twoShifts: 'Сотрудник открыл ещё одну смену. Закройте эту за него.',
       closedTwice: 'Её закрыли на двух телефонах с разными суммами. Действует первая.',
+      importedTwice:
+        'Похоже, один список импортировали на двух телефонах. Учтены оба, пока вы не отмените один.',
       unreadable:
         'Они сохранены, но не входят в итоги. Обновите приложение на этом телефоне, и оно попробует снова.',
     },
@@ -90,6 +98,7 @@ export const attentionWords = translations({
     payRefund: 'Ҳисоббаробарӣ',
     openEntry: 'Бекор ё аз нав сабт кардан',
     openShift: 'Дидани смена',
+    openImports: 'Кушодани импорт',
     closeShift: 'Бастани смена',
     holds: 'Ҳисоби қабулшуда',
     titles: {
@@ -102,6 +111,7 @@ export const attentionWords = translations({
       corrected: 'Сменаи баста тағйир ёфт',
       twoShifts: 'Якбора ду смена кушода аст',
       closedTwice: 'Смена ду бор баста шуд',
+      importedTwice: 'Ду бор импорт шуд?',
       unreadable: 'Сабтҳое, ки хонда намешаванд',
     },
     reasons: {
@@ -115,6 +125,7 @@ export const attentionWords = translations({
       corrected: 'Баъди бастан сабтҳо расиданд ё бекор шуданд.',
       twoShifts: 'Корманд сменаи дигар кушод. Инро ба ҷойи ӯ бандед.',
       closedTwice: 'Он дар ду телефон бо маблағҳои гуногун баста шуд. Аввалааш эътибор дорад.',
+      importedTwice: 'Шояд як рӯйхат дар ду телефон импорт шуд. То яке бекор нашавад, ҳар ду ҳисоб мешаванд.',
       unreadable:
         'Онҳо нигоҳ дошта шудаанд, вале ба ҳисоб дохил нестанд. Барномаро дар ин телефон нав кунед, то боз кӯшиш кунад.',
     },
