@@ -9,6 +9,8 @@ export function sqliteDatabase(file: Sqlite.Database): Database {
   // A push is on the disk before it is acknowledged.
   file.pragma('synchronous = FULL');
   file.pragma('foreign_keys = ON');
+  // Or each push would also copy the pages that it changes to a temporary file.
+  file.pragma('temp_store = MEMORY');
   // Used invites and deleted accounts leave no trace in free pages.
   file.pragma('secure_delete = ON');
 
