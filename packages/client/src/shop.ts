@@ -5,7 +5,7 @@ import { enter } from './commands/enter';
 import { newId } from './ids';
 import type { Ports } from './ports';
 import { StorageError } from './store/database';
-import { first, sql } from './store/sql';
+import { askingOnce, first, sql } from './store/sql';
 import type { Store } from './store/store';
 import type { Identity, Transaction } from './store/transaction';
 import { View, type Query } from './view';
@@ -70,8 +70,9 @@ export class Shop {
   doAll(actions: readonly Planned[]): Promise<Result<Entry[]>> {
     return this.attempt(async (transaction) => {
       const made = [];
+      const db = askingOnce(transaction.db);
       for (const { id = this.newId(), at, draft } of actions) {
-        const desk = new Desk(transaction.db, writer(transaction), this.ports, id, at);
+        const desk = new Desk(db, writer(transaction), this.ports, id, at);
         for (const each of await enter(transaction, desk, await draft(desk), undefined)) made.push(each);
       }
       await transaction.append(made);

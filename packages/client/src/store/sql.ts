@@ -40,6 +40,19 @@ export interface Db {
   all<Row>(statement: Statement): Promise<Row[]>;
 }
 
+/** For a time in which nothing is written: a repeated question gets the first answer, with no trip to SQLite. */
+export function askingOnce(db: Db): Db {
+  const answers = new Map<string, Promise<unknown[]>>();
+  return {
+    async all<Row>(statement: Statement) {
+      const question = statement.text + JSON.stringify(statement.params);
+      const answer = answers.get(question) ?? db.all(statement);
+      answers.set(question, answer);
+      return [...(await answer)] as Row[];
+    },
+  };
+}
+
 export async function first<Row>(db: Db, statement: Statement): Promise<Row | undefined> {
   return (await db.all<Row>(statement))[0];
 }
