@@ -56,7 +56,7 @@ test('a due date is changed and a debt forgiven, each with Undo', async ({ serve
   await expect(figure(phone, 'debt-due')).toHaveText('09.03.2027');
 
   await press(phone, /^Forgive the debt/);
-  await expect(figure(phone, 'debt-status')).toHaveText('Written off');
+  await expect(figure(phone, 'debt-status')).toHaveText('Forgiven');
   await press(phone, 'Undo');
   await expect(figure(phone, 'debt-status')).toHaveText('Open');
 

@@ -84,7 +84,7 @@ test('an export that is left goes on, and its file waits on Home', async ({ serv
   const small = { locale: 'tg', colorScheme: 'dark', viewport: { width: 320, height: 568 } };
   const phone = await phoneHolding(owner, { server, newPhone }, { at: NOW, ...small });
   await tap(phone, 'Танзимот');
-  await tap(phone, 'Содирот ба Excel');
+  await tap(phone, 'Экспорт ба Excel');
   await expect(phone.getByTestId('export-revenue')).toHaveText(/^459,00/);
   await screenshot(phone, 'export-tg-dark');
 

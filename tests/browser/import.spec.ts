@@ -142,7 +142,7 @@ test('the import fits a small dark phone in Tajik', async ({ newPhone }) => {
   await look('encoding', 'Ҳамчун Windows-1251 хондан');
   await press(phone, 'Гузоштани сатрҳо');
   await fill(phone, 'Сатрҳо', 'Ҷамшед\t1,250\t02/03/2027\nСаида\t18\t');
-  await look('paste', 'Давом');
-  await press(phone, 'Давом');
+  await look('paste', 'Идома');
+  await press(phone, 'Идома');
   await look('questions', 'Аввал ба савол ҷавоб диҳед');
 });

@@ -11,6 +11,11 @@ export function translations<Words>(all: {
   return all;
 }
 
+/** Words that are put together from other sets, so that each is written once. */
+export function inEachLanguage<Words>(make: (language: Language) => Words): Translations<Words> {
+  return { en: make('en'), ru: make('ru'), tg: make('tg') };
+}
+
 /** Each in its own language. */
 export const LANGUAGE_NAMES: Translations<string> = { tg: 'Тоҷикӣ', ru: 'Русский', en: 'English' };
 

@@ -194,7 +194,7 @@ interface SearchBoxProps extends TextInputProps {
 }
 
 export function SearchBox({ end, ...input }: SearchBoxProps) {
-  const words = useWords(commonWords);
+  const [words, { largeText }] = [useWords(commonWords), useRoom()];
   return (
     <View style={[styles.search, { backgroundColor: useColors().card }]}>
       <Icon name="magnify" tone="muted" size={22} />
@@ -204,6 +204,8 @@ export function SearchBox({ end, ...input }: SearchBoxProps) {
         autoCapitalize="none"
         returnKeyType="search"
         {...input}
+        // A placeholder cannot wrap, and in large text only one word fits.
+        placeholder={largeText ? words.search : input.placeholder}
         style={styles.searchInput}
       />
       {input.value !== '' && (

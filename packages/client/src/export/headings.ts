@@ -37,7 +37,7 @@ export const STOCK_HEADINGS = {
   price: words('Sale price', 'Цена продажи', 'Нархи фурӯш'),
   cost: words('Purchase price', 'Цена закупки', 'Нархи харид'),
   stock: words('Left in stock', 'Остаток', 'Боқимонда'),
-  low: words('Low at', 'Минимум', 'Ҳадди ақал'),
+  low: words('Low at', 'Мин. остаток', 'Боқимондаи камтарин'),
   value: words('Worth at cost', 'Сумма по закупке', 'Маблағ бо нархи харид'),
 };
 
@@ -47,7 +47,7 @@ export const DEBT_HEADINGS = {
   phone: words('Phone', 'Телефон', 'Телефон'),
   amount: words('Debt balance', 'Остаток долга', 'Боқимондаи қарз'),
   due: words('Due date', 'Срок оплаты', 'Муҳлати пардохт'),
-  overdue: words('Days overdue', 'Дней просрочки', 'Рӯзҳои таъхир'),
+  overdue: words('Days overdue', 'Дней просрочки', 'Рӯз баъди муҳлат'),
   day: words('Taken on', 'Когда взят', 'Кай гирифта шуд'),
   taken: words('Taken', 'Взято', 'Гирифта шуд'),
   point: words('Sales point', 'Точка', 'Нуқтаи фурӯш'),

@@ -76,6 +76,7 @@ export function ChangePasswordScreen({ navigation }: ScreenProps<'ChangePassword
     useIsOwner(),
     useStep(),
   ];
+  const recovery = useWords(recoveryWords);
   const [form, setForm] = useState({ password: '', newPassword: '', newRecoveryCode: false });
 
   async function submit(): Promise<void> {
@@ -114,7 +115,7 @@ export function ChangePasswordScreen({ navigation }: ScreenProps<'ChangePassword
       />
       {isOwner && (
         <Chips
-          label={words.codeChoice}
+          label={recovery.title}
           options={[
             { value: false, label: words.keepCode },
             { value: true, label: words.newCode },

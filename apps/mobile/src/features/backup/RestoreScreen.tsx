@@ -8,6 +8,7 @@ import {
 } from '@shop-ledger/client/backup';
 import { useState } from 'react';
 import { backupWords } from '../../i18n/words/backup';
+import { commonWords } from '../../i18n/words/common';
 import { recoveryWords } from '../../i18n/words/recovery';
 import { pickFile } from '../../platform/files';
 import { google } from '../../platform/google';
@@ -61,6 +62,7 @@ function InDrive({ backups, onPick }: { backups: DriveBackup[]; onPick: (backup:
 
 function Choose({ job, open }: { job: Job; open: Open }) {
   const [words, phone, hasShop] = [useWords(backupWords), usePhone(), useIdentity() !== undefined];
+  const common = useWords(commonWords);
   const [backups, setBackups] = useState<DriveBackup[]>();
   const drive = new DriveBackups(phone, google);
 
@@ -101,7 +103,7 @@ function Choose({ job, open }: { job: Job; open: Open }) {
     </>
   );
   return (
-    <Screen title={words.restore} footer={footer}>
+    <Screen title={common.restore} footer={footer}>
       {backups ? (
         <>
           <InDrive backups={backups} onPick={fromDrive} />
@@ -122,9 +124,10 @@ function Choose({ job, open }: { job: Job; open: Open }) {
 
 function AskCode({ job, onCode }: { job: Job; onCode: (code: string) => void }) {
   const [words, recovery] = [useWords(backupWords), useWords(recoveryWords)];
+  const common = useWords(commonWords);
   const [code, setCode] = useState('');
   return (
-    <Screen title={words.restore} footer={<Button label={words.open} onPress={() => onCode(code)} />}>
+    <Screen title={common.restore} footer={<Button label={words.open} onPress={() => onCode(code)} />}>
       <Text>{words.typeCode}</Text>
       <TextField
         label={recovery.title}
@@ -146,6 +149,7 @@ function AskCode({ job, onCode }: { job: Job; onCode: (code: string) => void }) 
 
 function Confirm({ job, opened }: { job: Job; opened: OpenedBackup }) {
   const [words, phone, routes] = [useWords(backupWords), usePhone(), useRoutes()];
+  const common = useWords(commonWords);
   const restore = () =>
     job.run(async (watched) => {
       const { shop } = phone;
@@ -159,11 +163,11 @@ function Confirm({ job, opened }: { job: Job; opened: OpenedBackup }) {
   const footer = (
     <>
       <Problem of={job.problem} />
-      <Button icon="backup-restore" label={words.restore} onPress={restore} />
+      <Button icon="backup-restore" label={common.restore} onPress={restore} />
     </>
   );
   return (
-    <Screen title={words.restore} footer={footer}>
+    <Screen title={common.restore} footer={footer}>
       <Plan plan={opened.plan} />
     </Screen>
   );
@@ -171,7 +175,8 @@ function Confirm({ job, opened }: { job: Job; opened: OpenedBackup }) {
 
 export function RestoreScreen() {
   const [words, phone] = [useWords(backupWords), usePhone()];
-  const job = useJob(words.restore);
+  const common = useWords(commonWords);
+  const job = useJob(common.restore);
   const [locked, setLocked] = useState<Uint8Array>();
   const [opened, setOpened] = useState<OpenedBackup>();
 

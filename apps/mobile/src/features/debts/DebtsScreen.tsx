@@ -147,7 +147,7 @@ export function DebtsScreen({ navigation, route }: ScreenProps<'Debts'>) {
     <Empty icon="magnify" title={common.nothingFound}>
       <Button
         kind="plain"
-        label={words.people[role]}
+        label={common.people[role]}
         onPress={() => navigation.navigate('Parties', { role, search })}
       />
     </Empty>

@@ -31,13 +31,13 @@ export function PartiesScreen({ navigation, route: { params } }: ScreenProps<'Pa
   );
   return (
     <Screen
-      title={words.people[role]}
+      title={common.people[role]}
       fixed
       actions={<PointPicker purpose="viewed" />}
       footer={may.write && add}
     >
       <Tabs
-        options={optionsOf(ROLES, words.people)}
+        options={optionsOf(ROLES, common.people)}
         value={role}
         onChange={(other) => navigation.setParams({ role: other })}
       />

@@ -2,6 +2,7 @@ import { accountHistory, accountPage, editParty, openShift, type AccountPage } f
 import type { Id } from '@shop-ledger/ledger';
 import { useState } from 'react';
 import { View } from 'react-native';
+import { commonWords } from '../../i18n/words/common';
 import { debtsWords } from '../../i18n/words/debts';
 import { entryWords } from '../../i18n/words/entries';
 import { useAnswer, usePagedAnswer } from '../../state/answers';
@@ -100,6 +101,7 @@ function Notices({
     useFormats(),
     useDescriber(),
   ];
+  const common = useWords(commonWords);
   const [may, { save }] = [useRights(), useSave()];
   const restore = () => save(editParty, { party: party.id, set: { archived: false } }, { done: restored });
   const refunds =
@@ -109,7 +111,7 @@ function Notices({
       {party.archived && (
         <Notice
           message={words.deletedNote}
-          {...(may.manage && { action: words.restore, onPress: restore })}
+          {...(may.manage && { action: common.restore, onPress: restore })}
         />
       )}
       {refunds.map(({ point, balance }) => (
@@ -157,6 +159,7 @@ function TookMoreButton({ party }: Pick<AccountPage, 'party'>) {
 
 export function PartyScreen({ route }: ScreenProps<'Party'>) {
   const [words, may, { viewed }] = [useWords(debtsWords), useRights(), usePoints()];
+  const common = useWords(commonWords);
   const page = useAnswer(accountPage, { party: route.params.party, point: viewed });
   const history = usePagedAnswer(accountHistory, { party: route.params.party, point: viewed });
   const [sheet, setSheet] = useState<'menu' | 'pay' | { refundAt: Id }>();
@@ -169,7 +172,7 @@ export function PartyScreen({ route }: ScreenProps<'Party'>) {
   const actions = (
     <>
       {party.phone && <CallButton phone={party.phone} />}
-      {may.write && <IconButton icon="dots-vertical" label={words.more} onPress={() => setSheet('menu')} />}
+      {may.write && <IconButton icon="dots-vertical" label={common.more} onPress={() => setSheet('menu')} />}
     </>
   );
   const footer = may.write && (

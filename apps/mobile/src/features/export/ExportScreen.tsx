@@ -57,7 +57,7 @@ function PeriodCard({ filter }: { filter: ReportFilter }) {
       </View>
       <Figures
         figures={[
-          { label: words.receipts, value: formats.decimal(String(totals.receipts)) },
+          { label: common.receipts, value: formats.decimal(String(totals.receipts)) },
           { label: common.expenses, value: formats.amount(totals.expenses) },
           { label: common.profit, value: formats.amount(totals.profit) },
         ]}

@@ -3,6 +3,7 @@ import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { commonWords } from '../../i18n/words/common';
 import { homeWords } from '../../i18n/words/home';
+import { placeNames } from '../../i18n/words/places';
 import { useAnswer } from '../../state/answers';
 import { useWords } from '../../state/language';
 import { usePoints } from '../../state/points';
@@ -52,6 +53,7 @@ function Place() {
 
 export function HomeScreen({ navigation }: ScreenProps<'Home'>) {
   const [words, shop, me, isOwner] = [useWords(homeWords), useShop(), useIdentity(), useIsOwner()];
+  const names = useWords(placeNames);
   const figures = useAnswer(homeFigures, { point: usePoints().viewed });
 
   async function newSale(): Promise<void> {
@@ -63,13 +65,13 @@ export function HomeScreen({ navigation }: ScreenProps<'Home'>) {
     <>
       <Place />
       <Slot name="homeBadge" />
-      <IconButton icon="cog-outline" label={words.settings} onPress={() => navigation.navigate('Settings')} />
+      <IconButton icon="cog-outline" label={names.settings} onPress={() => navigation.navigate('Settings')} />
     </>
   );
   return (
     <Frame
       header={header}
-      footer={<Button icon="plus" label={words.newSale} onPress={newSale} disabled={me?.readOnly} />}
+      footer={<Button icon="plus" label={names.newSale} onPress={newSale} disabled={me?.readOnly} />}
     >
       {figures && (
         <>
@@ -83,7 +85,7 @@ export function HomeScreen({ navigation }: ScreenProps<'Home'>) {
             ))}
             <Row
               icon="format-list-bulleted"
-              title={words.journal}
+              title={names.journal}
               subtitle={figures.latest.length === 0 ? words.nothingYet : undefined}
               chevron
               onPress={() => navigation.navigate('Journal')}

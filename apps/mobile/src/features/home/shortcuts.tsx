@@ -1,5 +1,5 @@
 import { StyleSheet, View } from 'react-native';
-import { homeWords } from '../../i18n/words/home';
+import { placeNames } from '../../i18n/words/places';
 import { useWords } from '../../state/language';
 import { useIsOwner, useMembers } from '../../state/session';
 import { Tap } from '../../ui/Button';
@@ -43,7 +43,7 @@ function Counter({
 
 /** What needs the seller's eye. Nothing shows while all is well. */
 export function Counters({ overdue, low }: { overdue: number; low: number }) {
-  const [words, routes] = [useWords(homeWords), useRoutes()];
+  const [words, routes] = [useWords(placeNames), useRoutes()];
   if (overdue + low === 0) return null;
   return (
     <View style={styles.grid}>
@@ -59,12 +59,7 @@ export function Counters({ overdue, low }: { overdue: number; low: number }) {
 }
 
 export function Tiles() {
-  const [{ tiles: words }, routes, colors, { largeText }] = [
-    useWords(homeWords),
-    useRoutes(),
-    useColors(),
-    useRoom(),
-  ];
+  const [words, routes, colors, { largeText }] = [useWords(placeNames), useRoutes(), useColors(), useRoom()];
   const [isOwner, members] = [useIsOwner(), useMembers()];
   const tiles: [string, IconName, () => void][] = [
     [words.products, 'package-variant-closed', () => routes.navigate('Products')],

@@ -9,6 +9,7 @@ import {
 } from '@shop-ledger/client/import';
 import { useState } from 'react';
 import { View } from 'react-native';
+import { commonWords } from '../../i18n/words/common';
 import { importWords } from '../../i18n/words/import';
 import { pickFile, type PickedFile } from '../../platform/files';
 import { useWords } from '../../state/language';
@@ -100,13 +101,14 @@ interface ChoosingProps {
 export function Choosing(props: ChoosingProps) {
   const { kind, work, pasted, onPasted } = props;
   const [words, routes] = [useWords(importWords), useRoutes()];
+  const common = useWords(commonWords);
   const [pasting, setPasting] = useState(pasted !== '');
   const { trouble, clear, open, openFile, choose } = useOpening(props);
   useLeaveGuard(pasted.trim() !== '');
   const undecoded = trouble?.code === 'not_utf8' ? trouble.file : undefined;
 
   const footer = pasting ? (
-    <Button label={words.next} onPress={() => open({ text: pasted })} />
+    <Button label={common.next} onPress={() => open({ text: pasted })} />
   ) : (
     <>
       <Button

@@ -3,7 +3,7 @@ import { FIELDS, missingColumn, withColumn, type Field, type Table } from '@shop
 import { useState } from 'react';
 import { commonWords } from '../../i18n/words/common';
 import { importWords } from '../../i18n/words/import';
-import { importRowWords } from '../../i18n/words/import-rows';
+import { fieldNames } from '../../i18n/words/import-rows';
 import { useWords } from '../../state/language';
 import { Button } from '../../ui/Button';
 import { Chips } from '../../ui/choices';
@@ -22,11 +22,7 @@ function letterOf(column: number): string {
 const SAMPLE_LENGTH = 60;
 
 function useNames({ kind, headings, samples }: Table) {
-  const [words, { fields }, common] = [
-    useWords(importWords),
-    useWords(importRowWords),
-    useWords(commonWords),
-  ];
+  const [words, fields, common] = [useWords(importWords), useWords(fieldNames), useWords(commonWords)];
   return {
     field: (field: Field): string =>
       field === 'name' && kind === 'debts' ? common.personName : fields[field],

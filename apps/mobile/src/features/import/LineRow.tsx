@@ -3,7 +3,7 @@ import { formatPhone } from '@shop-ledger/client';
 import { isSkipped, type Line, type Remark } from '@shop-ledger/client/import';
 import type { ProductFields } from '@shop-ledger/ledger';
 import type { Formats } from '../../i18n/formats';
-import { importRowWords } from '../../i18n/words/import-rows';
+import { fieldNames, importRowWords } from '../../i18n/words/import-rows';
 import { useFormats } from '../../state/language';
 import { Row } from '../../ui/Row';
 
@@ -19,23 +19,23 @@ function valuesOf({ name, price, cost, low, unit, barcodes }: Partial<ProductFie
 }
 
 function sentencesOf(remark: Remark, formats: Formats): string[] {
-  const words = importRowWords[formats.language];
+  const [words, fields] = [importRowWords[formats.language], fieldNames[formats.language]];
   switch (remark.code) {
     case 'updated': {
       const [was, set] = [valuesOf(remark.was, formats), valuesOf(remark.set, formats)];
       return (Object.keys(set) as (keyof typeof set)[])
         .filter((field) => set[field] !== undefined)
-        .map((field) => `${words.fields[field]}: ${was[field]} → ${set[field]}`);
+        .map((field) => `${fields[field]}: ${was[field]} → ${set[field]}`);
     }
     case 'stock_set':
-      return [`${words.fields.stock}: ${formats.quantity(remark.app)} → ${formats.quantity(remark.file)}`];
+      return [`${fields.stock}: ${formats.quantity(remark.app)} → ${formats.quantity(remark.file)}`];
     case 'stock_kept':
       return [words.stockKept(formats.quantity(remark.app), formats.quantity(remark.file))];
     case 'known_as':
       return [words.knownAs(remark.name)];
     default: {
       const quoted = remark.text === '' || remark.field === 'name' ? '' : ` «${remark.text}»`;
-      return [`${words.fields[remark.field]}${quoted}: ${words.cells[remark.code]}`];
+      return [`${fields[remark.field]}${quoted}: ${words.cells[remark.code]}`];
     }
   }
 }

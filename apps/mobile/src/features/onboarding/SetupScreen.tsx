@@ -1,5 +1,6 @@
 import { check, fields, type Refusal } from '@shop-ledger/ledger';
 import { useState } from 'react';
+import { commonWords } from '../../i18n/words/common';
 import { onboardingWords } from '../../i18n/words/onboarding';
 import { useWords } from '../../state/language';
 import { useShop } from '../../state/session';
@@ -11,6 +12,7 @@ import { Screen } from '../../ui/Screen';
 
 export function SetupScreen() {
   const [words, shop] = [useWords(onboardingWords), useShop()];
+  const common = useWords(commonWords);
   const [id] = useState(() => shop.newId());
   const [business, setBusiness] = useState('');
   const [firstPoint, setFirstPoint] = useState(words.defaultPoint);
@@ -35,7 +37,7 @@ export function SetupScreen() {
   return (
     <Screen title={words.setup} footer={footer}>
       <TextField
-        label={words.businessName}
+        label={common.businessName}
         hint={words.businessHint}
         value={business}
         onChangeText={setBusiness}

@@ -155,7 +155,7 @@ function Details({ product }: { product: Product }) {
     </>
   );
   const footer = archived ? (
-    isOwner && <Button icon="restore" label={words.restore} onPress={() => save(editProduct, restoring)} />
+    isOwner && <Button icon="restore" label={common.restore} onPress={() => save(editProduct, restoring)} />
   ) : (
     <Button
       icon="truck-outline"

@@ -1,5 +1,6 @@
 import type { Id } from '@shop-ledger/ledger';
 import { useState } from 'react';
+import { commonWords } from '../../i18n/words/common';
 import { importWords } from '../../i18n/words/import';
 import { productWords } from '../../i18n/words/products';
 import { useWords } from '../../state/language';
@@ -63,6 +64,7 @@ export function StockTools() {
     useIsOwner(),
     useCorrections(),
   ];
+  const common = useWords(commonWords);
   const { tools, toolHints } = words;
   const [[open, setOpen], { largeText }] = [useState(false), useRoom()];
   const toBuy: Tool = {
@@ -89,7 +91,7 @@ export function StockTools() {
         tools={[
           { label: tools.arrival, icon: 'truck-outline', open: () => routes.navigate('Arrival') },
           { label: tools.review, icon: 'swap-vertical', open: () => routes.navigate('StockReview') },
-          isOwner ? { label: words.more, icon: 'dots-horizontal', open: () => setOpen(true) } : toBuy,
+          isOwner ? { label: common.more, icon: 'dots-horizontal', open: () => setOpen(true) } : toBuy,
         ]}
       />
       {open && (

@@ -1,5 +1,6 @@
 import { fullReport, type FullReport } from '@shop-ledger/client';
 import { FIGURES } from '@shop-ledger/ledger';
+import { commonWords } from '../../i18n/words/common';
 import { reportWords } from '../../i18n/words/reports';
 import { useAnswer } from '../../state/answers';
 import { useFormats, useWords } from '../../state/language';
@@ -17,9 +18,10 @@ import { BestProducts, SalesByPoint, SalesBySeller } from './rankings';
 
 function ReceiptsCard({ report: { receipts, average, bestDay, period } }: { report: FullReport }) {
   const [words, formats] = [useWords(reportWords), useFormats()];
+  const common = useWords(commonWords);
   if (receipts === 0) return null;
   const figures = [
-    { label: words.receipts, value: formats.decimal(String(receipts)), testID: 'report-receipts' },
+    { label: common.receipts, value: formats.decimal(String(receipts)), testID: 'report-receipts' },
     { label: words.average, value: formats.amount(average), testID: 'report-average' },
   ];
   if (bestDay && period.from !== period.to) {

@@ -4,6 +4,7 @@ import { FlashList, type FlashListRef } from '@shopify/flash-list';
 import { useEffect, useRef, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { commonWords } from '../../i18n/words/common';
+import { productWords } from '../../i18n/words/products';
 import { sellWords } from '../../i18n/words/sell';
 import { usePagedAnswer } from '../../state/answers';
 import { useFormats, useWords } from '../../state/language';
@@ -60,6 +61,7 @@ export function ProductsTab({
     useIsOwner(),
     useRoom(),
   ];
+  const goods = useWords(productWords);
   const point = usePoints().working;
   const [search, setSearch] = useState('');
   const [adding, setAdding] = useState(false);
@@ -78,7 +80,7 @@ export function ProductsTab({
   ) : (
     <Empty
       icon="package-variant-closed"
-      title={words.noProducts}
+      title={goods.noProducts}
       message={isOwner ? words.noProductsHint : words.sellByAmount}
     />
   );

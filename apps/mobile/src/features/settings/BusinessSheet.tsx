@@ -25,7 +25,7 @@ export function BusinessSheet({ onClose }: { onClose: () => void }) {
   return (
     <Sheet title={words.shop} onClose={onClose} footer={<Button label={common.save} onPress={submit} />}>
       <TextField
-        label={words.businessName}
+        label={common.businessName}
         value={form.name}
         onChangeText={(name) => setForm({ ...form, name })}
         problem={problemOf(problem, 'name')}

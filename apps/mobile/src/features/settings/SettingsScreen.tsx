@@ -36,13 +36,13 @@ export function SettingsScreen({ navigation }: ScreenProps<'Settings'>) {
         )}
         <Row
           icon="account-multiple-outline"
-          title={words.customers}
+          title={common.people.customer}
           chevron
           onPress={() => navigation.navigate('Parties', { role: 'customer' })}
         />
         <Row
           icon="truck-outline"
-          title={words.suppliers}
+          title={common.people.supplier}
           chevron
           onPress={() => navigation.navigate('Parties', { role: 'supplier' })}
         />

@@ -34,6 +34,7 @@ function Count({ onCounted }: { onCounted: (counted: Money) => void }) {
     useTyping('money'),
     useConfirm(),
   ];
+  const common = useWords(commonWords);
   const [tried, setTried] = useState(false);
 
   async function next(): Promise<void> {
@@ -44,7 +45,7 @@ function Count({ onCounted }: { onCounted: (counted: Money) => void }) {
   }
 
   return (
-    <Screen title={words.close} footer={<Button label={words.next} onPress={next} />}>
+    <Screen title={words.close} footer={<Button label={common.next} onPress={next} />}>
       <Readout typing={typing}>
         {tried && typing.value === undefined ? (
           <Problem of={words.countNeeded} />

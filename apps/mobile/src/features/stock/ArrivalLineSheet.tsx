@@ -84,7 +84,7 @@ export function ArrivalLineSheet({ product, line, onDone }: LineSheetProps) {
       {step === 'qty' || qty === 0 ? (
         <Button
           grow
-          label={words.next}
+          label={common.next}
           disabled={step === 'qty' && qty === 0}
           onPress={() => setStep(step === 'qty' ? given : 'qty')}
         />

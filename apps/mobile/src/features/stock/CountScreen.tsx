@@ -48,7 +48,7 @@ function CountLineSheet({ product, line, onDone, onNext }: LineSheetProps) {
   const footer = (
     <LineButtons onRemove={line && (() => onDone(undefined))}>
       <Button grow kind={onNext ? 'soft' : 'primary'} label={common.done} onPress={() => onDone(counted())} />
-      {onNext && <Button grow label={words.next} onPress={goOn} />}
+      {onNext && <Button grow label={common.next} onPress={goOn} />}
     </LineButtons>
   );
   return (

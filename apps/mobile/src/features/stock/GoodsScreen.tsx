@@ -165,7 +165,7 @@ export function GoodsScreen({ drafting, first, LineSheet, lookOf, total, finishi
   );
   const actions = count > 0 && <IconButton icon="trash-can-outline" label={words.clearAll} onPress={clear} />;
   const next = count > 0 && (
-    <Button label={`${words.next} · ${total ?? words.items(count)}`} onPress={() => setSheet('finishing')} />
+    <Button label={`${common.next} · ${total ?? words.items(count)}`} onPress={() => setSheet('finishing')} />
   );
   return (
     <Screen fixed title={words.titles[kind]} actions={actions} footer={next}>

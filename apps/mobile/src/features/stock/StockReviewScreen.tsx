@@ -51,7 +51,7 @@ function ReviewRow({ review, onPress }: { review: StockReview; onPress: () => vo
 }
 
 export function StockReviewScreen({ navigation }: ScreenProps<'StockReview'>) {
-  const [words, common, { noProducts }, { viewed: point }] = [
+  const [words, common, { noProducts, tools }, { viewed: point }] = [
     useWords(stockWords),
     useWords(commonWords),
     useWords(productWords),
@@ -61,7 +61,7 @@ export function StockReviewScreen({ navigation }: ScreenProps<'StockReview'>) {
   const [search, setSearch] = useState('');
   const listed = usePagedAnswer(stockReview, { ...period, point, search });
   return (
-    <Screen fixed title={words.review} actions={<PointPicker purpose="viewed" />}>
+    <Screen fixed title={tools.review} actions={<PointPicker purpose="viewed" />}>
       <SearchBox value={search} onChangeText={setSearch} placeholder={common.nameOrBarcode} />
       <List
         {...listed}

@@ -77,6 +77,7 @@ export function ToBuyScreen() {
     useFormats(),
     useShare(),
   ];
+  const goods = useWords(productWords);
   const [business, today, { viewed: point }] = [useBusiness(), useToday(), usePoints()];
   const [days, setDays] = useState(7);
   const [changed, setChanged] = useState<Record<Id, Quantity | undefined>>({});
@@ -91,7 +92,7 @@ export function ToBuyScreen() {
   }
   // It may go to a supplier, so it holds no prices and no stock.
   const text = [
-    `${business.name} · ${words.toBuy} · ${formats.date(today)}`,
+    `${business.name} · ${goods.tools.toBuy} · ${formats.date(today)}`,
     ...chosen.map(
       (wanted, place) => `${place + 1}. ${wanted.name} — ${formats.quantity(qtyOf(wanted), wanted.unit)}`,
     ),
@@ -108,7 +109,7 @@ export function ToBuyScreen() {
     </>
   );
   return (
-    <Screen fixed title={words.toBuy} actions={<PointPicker purpose="viewed" />} footer={footer}>
+    <Screen fixed title={goods.tools.toBuy} actions={<PointPicker purpose="viewed" />} footer={footer}>
       <List
         rows={rows}
         header={

@@ -2,6 +2,7 @@ import { openShift, type Invite, type Member, type Outcome } from '@shop-ledger/
 import type { Id } from '@shop-ledger/ledger';
 import { useEffect, useState } from 'react';
 import { commonWords } from '../../i18n/words/common';
+import { shiftsWords } from '../../i18n/words/shifts';
 import { teamWords } from '../../i18n/words/team';
 import { useAnswer } from '../../state/answers';
 import { useWords } from '../../state/language';
@@ -76,6 +77,7 @@ export function MemberSheet({ member, onClose }: { member: Member; onClose: () =
     usePhone(),
     useRoutes(),
   ];
+  const shifts = useWords(shiftsWords);
   const [step, confirm, shift] = [useStep(), useConfirm(), useAnswer(openShift, { member: member.id })];
   const [point, setPoint] = useState(member.point ?? undefined);
   const [sent, setSent] = useState<Invite>();
@@ -132,7 +134,7 @@ export function MemberSheet({ member, onClose }: { member: Member; onClose: () =
           )}
           <Row
             icon="account-clock-outline"
-            title={words.shifts}
+            title={shifts.title}
             chevron
             onPress={() => leaveFor('Shifts', { member: member.id })}
           />

@@ -105,7 +105,7 @@ export const entryWords = translations({
       oldDebt: 'Қарзи пешина',
       repayment: 'Пардохти қарз',
       supplierPayment: 'Пардохт ба таъминкунанда',
-      refund: 'Баргардонии пардохти зиёдатӣ',
+      refund: 'Пардохти зиёдатӣ баргашт',
       forgiving: 'Қарз бахшида шуд',
       dueDate: 'Муҳлат иваз шуд',
       expense: 'Хароҷот',

@@ -1,21 +1,28 @@
-import { translations } from '../translations';
+import { inEachLanguage, translations } from '../translations';
+import { commonWords } from './common';
+import { productWords } from './products';
+
+/** A file's columns, by the names that the forms give them. */
+export const fieldNames = inEachLanguage((language) => {
+  const [common, product] = [commonWords[language], productWords[language]];
+  return {
+    name: common.name,
+    price: common.salePrice,
+    cost: common.costPrice,
+    stock: product.left,
+    unit: common.unit,
+    barcodes: product.barcodes,
+    low: product.threshold,
+    amount: common.amount,
+    phone: common.phone,
+    due: common.dueDate,
+  };
+});
 
 /** Why a row of an imported file was skipped or changed. */
 export const importRowWords = translations({
   en: {
     row: (row: number) => `Row ${row}`,
-    fields: {
-      name: 'Name',
-      price: 'Sale price',
-      cost: 'Purchase price',
-      stock: 'Stock',
-      unit: 'Unit',
-      barcodes: 'Barcodes',
-      low: 'Warn when down to',
-      amount: 'Amount',
-      phone: 'Phone',
-      due: 'Due date',
-    },
     outcomes: {
       same: 'unchanged',
       group: 'only a name, so taken for a group',
@@ -45,18 +52,6 @@ export const importRowWords = translations({
   },
   ru: {
     row: (row) => `Строка ${row}`,
-    fields: {
-      name: 'Название',
-      price: 'Цена продажи',
-      cost: 'Цена закупки',
-      stock: 'Остаток',
-      unit: 'Единица',
-      barcodes: 'Штрихкоды',
-      low: 'Минимальный остаток',
-      amount: 'Сумма',
-      phone: 'Телефон',
-      due: 'Срок оплаты',
-    },
     outcomes: {
       same: 'без изменений',
       group: 'только название, похоже на группу',
@@ -82,22 +77,10 @@ export const importRowWords = translations({
       date_invalid: 'не дата, срок через 7 дней',
     },
     stockKept: (app, file) => `Остаток прежний: ${app}; в файле ${file}`,
-    knownAs: (name) => `У вас записан как ${name}`,
+    knownAs: (name) => `У вас это: ${name}`,
   },
   tg: {
     row: (row) => `Сатри ${row}`,
-    fields: {
-      name: 'Ном',
-      price: 'Нархи фурӯш',
-      cost: 'Нархи харид',
-      stock: 'Боқимонда',
-      unit: 'Воҳид',
-      barcodes: 'Штрихкодҳо',
-      low: 'Ҳадди ақал',
-      amount: 'Маблағ',
-      phone: 'Телефон',
-      due: 'Муҳлати пардохт',
-    },
     outcomes: {
       same: 'бетағйир',
       group: 'танҳо ном, ба гурӯҳ монанд',
@@ -107,7 +90,7 @@ export const importRowWords = translations({
       extra_cells: 'катакҳо аз сарлавҳаҳо зиёданд: якеро вергул ҷудо кард',
       no_amount: 'маблағ надорад',
       amount_negative: 'маблағ аз сифр кам аст',
-      already_owed: 'ин қарз аллакай навишта шудааст',
+      already_owed: 'ин қарз аллакай сабт шудааст',
       other_debt: 'дар ин ҷо маблағи дигар дорад',
     },
     cells: {

@@ -31,7 +31,6 @@ export const importWords = translations({
     pasteLabel: 'Rows',
     pasteHint: 'Copy rows from a spreadsheet, or write one on each line: a name, then a sum.',
     pasted: 'Pasted rows',
-    next: 'Next',
     problems: {
       file_too_large: 'The file is over 20 MB. Split it, or save it without pictures.',
       too_many_rows: 'There are over 50,000 rows. Split them into several files.',
@@ -114,7 +113,6 @@ export const importWords = translations({
     pasteLabel: 'Строки',
     pasteHint: 'Скопируйте строки из таблицы или напишите в каждой строке название и сумму.',
     pasted: 'Вставленные строки',
-    next: 'Далее',
     problems: {
       file_too_large: 'Файл больше 20 МБ. Разделите его или сохраните без картинок.',
       too_many_rows: 'Строк больше 50 000. Разделите их на несколько файлов.',
@@ -146,7 +144,7 @@ export const importWords = translations({
     whichNumber: (row, text) => `В строке ${row} написано «${text}». Какое это число?`,
     whichDate: (row, text) => `В строке ${row} написано «${text}». Какой это день?`,
     answerFirst: 'Сначала ответьте на вопрос',
-    namesAlone: 'Строки с одним названием — товары',
+    namesAlone: 'Строки только с названием — товары',
     namesAloneHint: 'Иначе они пропускаются как группы',
     trust: { products: 'Взять остатки из файла', debts: 'Добавить к другим их долгам' },
     trustHint: {
@@ -178,11 +176,11 @@ export const importWords = translations({
     kinds: { products: 'Молҳо', debts: 'Қарзҳо' },
     intro: {
       products: 'Нархномаро аз Excel, CSV, 1С, МойСклад ё Loyverse гиред. Файли навбатӣ молҳоро нав мекунад.',
-      debts: 'Рӯйхати қарздоронро аз Excel, CSV ё ёддошт гиред. Қарзҳои навишташуда дубора илова намешаванд.',
+      debts: 'Рӯйхати қарздоронро аз Excel, CSV ё ёддошт гиред. Қарзҳои сабтшуда дубора илова намешаванд.',
     },
     example: {
       products: [
-        ['Ном', 'Нарх', 'Миқдор'],
+        ['Ном', 'Нарх', 'Боқимонда'],
         ['Нон', '4,00', '120'],
         ['Биринҷ', '18,50', '45'],
       ],
@@ -197,7 +195,6 @@ export const importWords = translations({
     pasteLabel: 'Сатрҳо',
     pasteHint: 'Сатрҳоро аз ҷадвал нусха гиред ё дар ҳар сатр ном ва маблағро нависед.',
     pasted: 'Сатрҳои гузошташуда',
-    next: 'Давом',
     problems: {
       file_too_large: 'Файл аз 20 МБ калон аст. Онро тақсим кунед ё бе расм нигоҳ доред.',
       too_many_rows: 'Сатрҳо аз 50 000 зиёданд. Онҳоро ба чанд файл тақсим кунед.',
@@ -253,7 +250,7 @@ export const importWords = translations({
     undoHint: {
       products:
         'Молҳои нав нест мешаванд, нарх ва боқимондаи пешина бармегардад. Моли фурӯхта ё воридшуда мемонад.',
-      debts: 'Қарзҳои он бекор мешаванд. Қарзҳои пардохтдор мемонанд.',
+      debts: 'Қарзҳои он бекор мешаванд. Қарзҳое, ки пардохт доранд, мемонанд.',
     },
     kept: (count) => `Бекор шуд. Дар кор ҳастанд ва монданд: ${count}`,
   },

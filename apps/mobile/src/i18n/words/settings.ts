@@ -5,36 +5,27 @@ export const settingsWords = translations({
     title: 'Settings',
     shop: 'Shop',
     shopDetails: 'Name, currency and usual margin',
-    businessName: 'Business name',
     margin: 'Usual margin',
     marginHint:
       'If you sell mostly by amount: how much of every 100 is profit. It gives a second, estimated profit.',
     currencyNote: 'Amounts that are already recorded are not converted.',
-    customers: 'Customers',
-    suppliers: 'Suppliers',
   },
   ru: {
     title: 'Настройки',
     shop: 'Магазин',
-    shopDetails: 'Название, валюта и обычная маржа',
-    businessName: 'Название магазина',
-    margin: 'Обычная маржа',
+    shopDetails: 'Название, валюта и доля прибыли',
+    margin: 'Доля прибыли',
     marginHint:
       'Если продаёте в основном суммой: сколько из каждых 100 остаётся прибылью. Появится вторая, примерная прибыль.',
     currencyNote: 'Уже записанные суммы не пересчитываются.',
-    customers: 'Клиенты',
-    suppliers: 'Поставщики',
   },
   tg: {
     title: 'Танзимот',
     shop: 'Мағоза',
     shopDetails: 'Ном, асъор ва фоидаи маъмулӣ',
-    businessName: 'Номи мағоза',
     margin: 'Фоидаи маъмулӣ',
     marginHint:
       'Агар бештар бо маблағ фурӯшед: аз ҳар 100 чандаш фоида аст. Фоидаи дуюм, тахминӣ нишон дода мешавад.',
     currencyNote: 'Маблағҳои сабтшуда аз нав ҳисоб намешаванд.',
-    customers: 'Мизоҷон',
-    suppliers: 'Таъминкунандагон',
   },
 });
