@@ -21,7 +21,7 @@ describe('entries that no honest phone writes', async () => {
 
   test.each([
     ['forbidden', forged(text({ type: 'productEdit', record: product, set: { cost: 1 } }), 'shared')],
-    ['forbidden', forged(text({ type: 'count', lines: [{ product, qty: 0 }], author: 'owner' }))],
+    ['forbidden', forged(text({ type: 'count', lines: [{ product, qty: 0 }] }))],
     ['forbidden', forged(text({ type: 'member', member: forger.member, status: 'active' }), 'shared')],
     ['forbidden', forged(text(amountSale), 'shared')],
     ['forbidden', forged(text(amountSale), 'owner')],
@@ -29,6 +29,7 @@ describe('entries that no honest phone writes', async () => {
     ['unreadable', forged(text({ ...amountSale, stamp: MAX_STAMP + 1 }))],
     ['unreadable', forged(text({ ...amountSale, tip: 1 }))],
     ['unreadable', forged(text({ type: 'layaway' }))],
+    ['unreadable', forged(text({ type: 'count', lines: [{ product, qty: 0 }], author: 'owner' }))],
     ...['', 'null', '7', '[]', '{"type":'].map((body) => ['unreadable', forged(body)]),
   ])('one that is %s (%#) is kept, and counts in nothing', async (reason, raw) => {
     const before = await projectionsOf(shop);
