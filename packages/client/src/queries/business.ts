@@ -1,5 +1,6 @@
 import type { EntryOf, Id } from '@shop-ledger/ledger';
 import { first, sql } from '../store/sql';
+import { countUnsent } from '../sync/outbox';
 import type { Query } from '../view';
 
 export interface Business {
@@ -52,6 +53,4 @@ export const clockHasJumped: Query<void, boolean> = async ({ db, me, now }) => {
 };
 
 /** How many entries have not come back from the server. */
-export const pendingCount: Query<void, number> = async ({ db }) =>
-  (await first<{ count: number }>(db, sql`SELECT count(*) AS count FROM entries WHERE confirmed = 0`))
-    ?.count ?? 0;
+export const pendingCount: Query<void, number> = ({ db }) => countUnsent(db);
