@@ -3,3 +3,8 @@ declare module '*.wasm' {
   const asset: number;
   export default asset;
 }
+
+declare module '*.webp' {
+  const asset: number;
+  export default asset;
+}

@@ -4,6 +4,7 @@ import { backup } from '../features/backup';
 import { debts } from '../features/debts';
 import { expenses } from '../features/expenses';
 import { exporting } from '../features/export';
+import { guide } from '../features/guide';
 import { home } from '../features/home';
 import { importing } from '../features/import';
 import { entries } from '../features/journal';
@@ -49,6 +50,7 @@ export const FEATURES: readonly Feature[] = [
 
   // The app itself
   lock,
+  guide,
   onboarding,
   settings,
 ];

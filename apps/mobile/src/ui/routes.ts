@@ -3,6 +3,7 @@ import type { NativeStackNavigationProp, NativeStackScreenProps } from '@react-n
 import { useNavigation } from '@react-navigation/native';
 import type { Invite } from '@shop-ledger/client';
 import type { Day, Id, Role } from '@shop-ledger/ledger';
+import type { Topic } from '../i18n/words/guide';
 
 // An interface would not satisfy React Navigation's index signature.
 export type Routes = {
@@ -10,6 +11,8 @@ export type Routes = {
   Setup: undefined;
   Home: undefined;
   Settings: undefined;
+  Guide: undefined;
+  GuideTopic: { topic: Topic };
 
   Sell: { customer?: Id } | undefined;
   Journal: { day?: Day } | undefined;
