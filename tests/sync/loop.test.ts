@@ -108,6 +108,15 @@ test('a refused entry is kept and shown, blocks nothing, and goes through once i
   expect(ali.app.status).toMatchObject({ pending: 0, refused: [] });
 });
 
+test('a new phone never seems to hold the business before its first sync', async () => {
+  const { server } = await linkedShop();
+  const phone = await newPhone(server);
+  const seen = [];
+  phone.shop.store.subscribe(() => seen.push(phone.app.status.firstSync));
+  ok(await phone.app.account.signIn(OWNER_LOGIN));
+  expect(seen).toEqual([true]);
+});
+
 test('a first sync shows progress, and resumes where it stopped', async () => {
   const { server, owner } = await linkedShop();
   await sellMany(owner, 1200);

@@ -141,6 +141,8 @@ export class Ledgers {
   ): Promise<void> {
     await this.change(async () => {
       if (!isSame(this.shop.store.identity, holder)) await this.openFor(holder, switching);
+      // Said before the file has an identity, or the screens would show an empty shop for a moment.
+      if (!this.shop.store.identity) this.publish({ ...UNLINKED, firstSync: true });
       await this.shop.store.write(async (transaction) => {
         await prepare(transaction);
         await transaction.setMeta(LINK, link);
