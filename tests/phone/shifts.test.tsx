@@ -16,6 +16,9 @@ test('a sale that arrives after the closing leads from Needs attention to its sh
   await tap(/Needs attention: 1/);
   await tap('See the shift');
   expect(await screen.findByTestId('correction')).toHaveTextContent('+7.00');
+  expect(await screen.findByTestId('till-part')).toHaveTextContent('+7.00');
   for (const button of ['Back', 'Back', 'Shifts']) await tap(button);
-  expect(await screen.findByRole('button', { name: /^Corrected/ })).toHaveTextContent(/Алӣ.*\+7\.00Surplus/);
+  expect(await screen.findByRole('button', { name: /^Corrected/ })).toHaveTextContent(
+    /Алӣ.*1.sale · 7\.00 Counted 107\.00 of 100\.00\+7\.00Surplus/,
+  );
 });

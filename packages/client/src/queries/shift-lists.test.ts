@@ -51,3 +51,30 @@ test('the owner’s cash counts only standing cash sales at that point, during t
   await exchange(owner, employee);
   expect(await employee.shop.ask(c.ownersCashDuring, { shift })).toBe(1500);
 });
+
+test('the parts of a till add up to its expected cash, through voids and the owner’s hand', async () => {
+  const owner = await ownersShop();
+  const ali = await phoneBeside(owner, owner.point);
+  const sell = (amount, rest = {}) => ali.must(c.sell, { lines: [{ amount }], ...rest });
+  await ali.must(c.startShift, { float: 0 });
+  const earlier = await sell(100);
+  await ali.must(c.closeShift, { counted: 100 });
+
+  const shift = await ali.must(c.startShift, { float: 10_000 });
+  await sell(3000);
+  await sell(900, { pay: { cash: 400, card: 500 } });
+  await ali.must(c.voidEntry, { entry: await sell(35_000) });
+  await ali.must(c.voidEntry, { entry: earlier });
+  await ali.must(c.addExpense, { amount: 1000, category: 'transport' });
+  await exchange(owner, ali);
+  await owner.must(c.addExpense, { amount: 2000, category: 'rent', till: shift });
+  await owner.must(c.sell, { lines: [{ amount: 1500 }] });
+
+  expect(await owner.shop.ask(c.tillParts, { shift })).toEqual([
+    { type: 'sale', cash: 3400 },
+    { type: 'void', cash: -100 },
+    { type: 'expense', cash: -1000 },
+    { type: 'cashOut', cash: -2000 },
+  ]);
+  expect((await owner.shop.ask(c.shiftById, { shift })).expected).toBe(10_300);
+});

@@ -1,5 +1,5 @@
 /** Shifts as the owner looks through them. */
-import { DAY_MS, OWNER, type Id, type Money } from '@shop-ledger/ledger';
+import { DAY_MS, effectsOf, OWNER, sum, type EntryType, type Id, type Money } from '@shop-ledger/ledger';
 import { first, sql } from '../store/sql';
 import type { AtPoint, Query } from '../view';
 import { entriesWhere, withNames, type JournalItem } from './journal';
@@ -40,6 +40,25 @@ export const shiftEntries: Query<{ shift: Id; part: ShiftPart; limit?: number },
   }[part];
   const rest = sql`e.shift = ${shift} AND ${condition} ORDER BY e.stamp DESC, e.id DESC LIMIT ${limit}`;
   return withNames(view, await entriesWhere(view, undefined, rest));
+};
+
+/**
+ * The cash that each kind of entry put into the till or took out, the largest inflow first. With the float they add
+ * up to the expected cash and any correction. Under `void` is cash that voids moved across shifts, or left behind.
+ */
+export const tillParts: Query<{ shift: Id }, { type: EntryType; cash: Money }[]> = async (view, input) => {
+  const shift = await shiftById(view, input);
+  if (!shift) return [];
+  const standing = sql`e.shift = ${shift.id} AND +e.author IN (${shift.member}, ${OWNER}) AND s.id IS NULL`;
+  const byType = new Map<EntryType, Money>();
+  for (const { entry } of await entriesWhere(view, undefined, standing))
+    byType.set(entry.type, (byType.get(entry.type) ?? 0) + (effectsOf(entry).cash ?? 0));
+  const moved = shift.expected + (shift.closing?.correction ?? 0) - shift.float;
+  byType.set('void', moved - sum([...byType.values()], (cash) => cash));
+  return [...byType]
+    .map(([type, cash]) => ({ type, cash }))
+    .filter(({ cash }) => cash !== 0)
+    .sort((a, b) => b.cash - a.cash);
 };
 
 /** The cash that the owner took at the shift's point while it was open. It is no part of the expected cash. */

@@ -18,7 +18,7 @@ import type { ScreenProps } from '../../ui/routes';
 import { useLeaveGuard, useSave } from '../../ui/save';
 import { Screen } from '../../ui/Screen';
 import { Text } from '../../ui/Text';
-import { Difference, OwnersCash } from './figures';
+import { Difference, OwnersCash, TillParts } from './figures';
 
 /** Kept, so that leaving the screen after seeing the expected cash gives no second try at the count. */
 const lastCount = preference(
@@ -81,6 +81,7 @@ function Review({ shift, counted }: { shift: Shift; counted: Money }) {
       <Card>
         <Difference expected={shift.expected} counted={counted} />
       </Card>
+      <TillParts shift={shift} />
       <OwnersCash shift={shift.id} />
       <TextField
         label={common.optional(common.note)}

@@ -19,7 +19,7 @@ import { Fact } from '../../ui/Row';
 import { Screen } from '../../ui/Screen';
 import { Text } from '../../ui/Text';
 import { CashSheet } from './CashSheet';
-import { Difference, OwnersCash, useHours } from './figures';
+import { Difference, OwnersCash, TillParts, useHours } from './figures';
 
 /** An employee is not shown the expected cash before counting the till. */
 function Summary({ shift }: { shift: Shift }) {
@@ -64,8 +64,11 @@ function Summary({ shift }: { shift: Shift }) {
             />
           </>
         )}
-        <Fact label={words.float} value={formats.amount(shift.float)} />
-        {showsTill && <Fact label={common.revenue} value={formats.amount(shift.revenue)} />}
+        {showsTill ? (
+          <Fact label={common.revenue} value={formats.amount(shift.revenue)} />
+        ) : (
+          <Fact label={words.float} value={formats.amount(shift.float)} />
+        )}
         {closing && closing.by !== shift.member && (
           <Fact label={words.closedBy} value={describer.nameOf(closing.by) ?? ''} />
         )}
@@ -74,6 +77,7 @@ function Summary({ shift }: { shift: Shift }) {
         </Text>
         {closing?.note ? <Text>{closing.note}</Text> : null}
       </Card>
+      {showsTill && <TillParts shift={shift} />}
       {showsTill && <OwnersCash shift={shift.id} />}
     </>
   );

@@ -34,18 +34,22 @@ function ShiftRow({ shift }: { shift: Shift }) {
       ? words.corrected
       : undefined;
   const difference = closing && differenceOf(closing.difference);
+  const when = [flag, hours(shift), choices.length > 1 && describer.nameOf(shift.point)];
+  const lines = [
+    when.filter(Boolean).join(' · '),
+    `${words.sales(shift.receipts)} · ${formats.amount(shift.revenue)}`,
+    closing && words.countedOf(formats.amount(closing.counted), formats.amount(shift.expected)),
+  ];
   return (
     <Row
       icon={closing ? 'lock-outline' : 'cash-register'}
       iconTone={flag ? 'amber' : closing ? 'muted' : 'green'}
       title={name}
-      subtitle={[flag, hours(shift), choices.length > 1 && describer.nameOf(shift.point)]
-        .filter(Boolean)
-        .join(' · ')}
+      subtitle={lines.filter(Boolean).join('\n')}
       subtitleTone={flag ? 'amber' : undefined}
-      value={closing ? formats.signed(closing.difference) : formats.amount(shift.revenue)}
+      value={closing ? formats.signed(closing.difference) : formats.amount(shift.expected)}
       valueTone={difference?.tone}
-      valueNote={difference?.label ?? words.sales(shift.receipts)}
+      valueNote={difference?.label ?? words.inTill}
       onPress={() => routes.navigate('Shift', { shift: shift.id })}
     />
   );

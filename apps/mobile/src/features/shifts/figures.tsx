@@ -1,6 +1,7 @@
 /** A shift in words, the same wherever it is shown. */
-import { ownersCashDuring, type Shift } from '@shop-ledger/client';
+import { ownersCashDuring, tillParts, type Shift } from '@shop-ledger/client';
 import type { Id, Money } from '@shop-ledger/ledger';
+import { entryWords } from '../../i18n/words/entries';
 import { shiftsWords } from '../../i18n/words/shifts';
 import { useAnswer } from '../../state/answers';
 import { useFormats, useWords } from '../../state/language';
@@ -49,6 +50,21 @@ export function Difference({ expected, counted }: { expected: Money; counted: Mo
       <Fact label={words.expected} value={formats.amount(expected)} testID="expected" />
       <Fact label={words.counted} value={formats.amount(counted)} testID="counted" />
     </>
+  );
+}
+
+/** How the expected cash comes about: the first thing asked when the till is short. */
+export function TillParts({ shift }: { shift: Shift }) {
+  const [words, { types }, formats] = [useWords(shiftsWords), useWords(entryWords), useFormats()];
+  const parts = useAnswer(tillParts, { shift: shift.id });
+  const labels = { ...types, sale: words.cashSales, void: words.parts.voids };
+  return (
+    <Card>
+      <Fact label={words.float} value={formats.amount(shift.float)} />
+      {parts?.map(({ type, cash }) => (
+        <Fact key={type} label={labels[type]} value={formats.signed(cash)} testID="till-part" />
+      ))}
+    </Card>
   );
 }
 
