@@ -1,13 +1,13 @@
 import { usePreventRemove, useNavigation } from '@react-navigation/native';
 import { voidEntry, type Action, type Command, type Saved, type Shop } from '@shop-ledger/client';
 import type { Refusal, Result } from '@shop-ledger/ledger';
-import { useRef, useState } from 'react';
+import { useEffect, useEffectEvent, useRef, useState } from 'react';
 import { commonWords } from '../i18n/words/common';
 import { refusalWords } from '../i18n/words/refusals';
 import { shareText } from '../platform/share';
 import { useWords } from '../state/language';
 import { useSession } from '../state/session';
-import { useConfirm } from './overlays';
+import { useConfirm, useTopOverlay } from './overlays';
 import { toast } from './toast';
 
 export interface SaveOptions {
@@ -87,13 +87,26 @@ function asFailedWrite(cause: unknown): Refusal {
 /** Asks before a screen with unsaved input is left. After saving, leave through the function that it gives. */
 export function useLeaveGuard(dirty: boolean): (go?: () => void) => void {
   const [navigation, confirm, { leave }] = [useNavigation(), useConfirm(), useWords(commonWords)];
+  const closeTop = useTopOverlay();
   const allowed = useRef(false);
-  usePreventRemove(dirty, ({ data }) => {
-    const asking = allowed.current
-      ? Promise.resolve(true)
-      : confirm({ ...leave, cancel: leave.stay, danger: true });
-    void asking.then((yes) => yes && navigation.dispatch(data.action));
-  });
+  const asking = useRef(false);
+
+  async function mayLeave(): Promise<boolean> {
+    if (allowed.current) return true;
+    asking.current = true;
+    const yes = await confirm({ ...leave, cancel: leave.stay, danger: true });
+    asking.current = false;
+    return yes;
+  }
+  usePreventRemove(
+    dirty,
+    ({ data }) => void mayLeave().then((yes) => yes && navigation.dispatch(data.action)),
+  );
+
+  // A save that was under way ends the screen, and its question must go with it.
+  const withdraw = useEffectEvent(() => asking.current && closeTop?.());
+  useEffect(() => () => void withdraw(), []);
+
   return (go = () => navigation.goBack()) => {
     allowed.current = true;
     go();
