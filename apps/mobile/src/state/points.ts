@@ -5,16 +5,16 @@ import * as v from 'valibot';
 import { preference } from './preferences';
 import { useAllPoints, useIdentity, useShopPreference } from './session';
 
-const choice = preference('point', v.object({ all: v.boolean(), point: v.optional(v.string()) }), {
-  all: true,
-});
+const id = v.optional(v.string());
+/** Kept apart, so that a look at another point's figures does not send the next sales there. */
+const choice = preference('point', v.object({ viewed: id, working: id }), {});
 
 export interface Points {
   /** Those that this person can choose among. With one, points stay out of the way. */
   choices: Point[];
   /** Whose figures are shown. Undefined is all points. */
   viewed: Id | undefined;
-  /** Where a new entry goes: the viewed point, or under All points the one chosen last. */
+  /** Where a new entry goes: the viewed point, or under All points the one last chosen for an entry. */
   working: Id | undefined;
   view(point: Id | undefined): void;
   workAt(point: Id): void;
@@ -25,13 +25,14 @@ export function usePoints(): Points {
   const [all, own] = [useAllPoints(), useIdentity()?.point];
   return useMemo(() => {
     const choices = all.filter((point) => (own ? point.id === own : !point.archived));
-    const working = own ?? (choices.find((point) => point.id === chosen.point) ?? choices[0])?.id;
+    const offered = (wanted: Id | undefined) => choices.find((point) => point.id === wanted)?.id;
+    const viewed = own ?? (choices.length < 2 ? undefined : offered(chosen.viewed));
     return {
       choices,
-      viewed: own ?? (chosen.all || choices.length < 2 ? undefined : working),
-      working,
-      view: (point) => setChosen({ all: point === undefined, point: point ?? working }),
-      workAt: (point) => setChosen({ ...chosen, point }),
+      viewed,
+      working: viewed ?? offered(chosen.working) ?? choices[0]?.id,
+      view: (point) => setChosen({ ...chosen, viewed: point }),
+      workAt: (point) => setChosen({ viewed: viewed && point, working: point }),
     };
   }, [all, own, chosen, setChosen]);
 }

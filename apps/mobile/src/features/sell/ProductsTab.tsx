@@ -112,7 +112,9 @@ export function ProductsTab({
           )}
         />
       </View>
-      {adding && <NewProductSheet name={search.trim()} onAdded={pick} onClose={() => setAdding(false)} />}
+      {adding && (
+        <NewProductSheet point={point} name={search.trim()} onAdded={pick} onClose={() => setAdding(false)} />
+      )}
     </>
   );
 }

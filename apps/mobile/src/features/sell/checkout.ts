@@ -27,7 +27,13 @@ export interface Checkout extends Pick<Saver, 'problem'> {
 
 export function useCheckout(kept: KeptForm<Basket>, customer: PickedParty | undefined): Checkout {
   const [words, common, formats] = [useWords(sellWords), useWords(commonWords), useFormats()];
-  const [saver, confirm, routes, point] = [useSave(), useConfirm(), useRoutes(), usePoints().working];
+  const [saver, confirm, routes, { choices, working: point }] = [
+    useSave(),
+    useConfirm(),
+    useRoutes(),
+    usePoints(),
+  ];
+  const place = choices.length > 1 && choices.find(({ id }) => id === point)?.name;
   useLeadToShift(saver);
 
   async function mayOwe({ name, known }: PickedParty, more: Money): Promise<boolean> {
@@ -42,10 +48,13 @@ export function useCheckout(kept: KeptForm<Basket>, customer: PickedParty | unde
     const id = await kept.idToSave();
     if (!id) return;
     const { total, day } = terms;
+    // One tap chose the point or the debtor, and this is the moment to see that it slipped.
     const done = [
-      words.sold(formats.money(total)),
+      [words.sold(formats.money(total)), place].filter(Boolean).join(' · '),
       balance.kind === 'change' && balance.amount > 0 && `${words.change}: ${formats.amount(balance.amount)}`,
-      pay.credit > 0 && pay.credit < total && `${common.methods.credit}: ${formats.amount(pay.credit)}`,
+      credit &&
+        pay.credit > 0 &&
+        `${common.methods.credit}: ${formats.amount(pay.credit)} · ${credit.to.name}`,
     ];
     const saved = await saver.save(
       sell,

@@ -46,19 +46,15 @@ interface GoodsScreenProps {
   finishing: (close: () => void) => ReactNode;
 }
 
-function PointChips({ drafting: { kind, point, change } }: { drafting: Drafting }) {
-  const [words, common, { choices, workAt }] = [useWords(stockWords), useWords(commonWords), usePoints()];
+function PointChips({ drafting: { kind, point, moveTo } }: { drafting: Drafting }) {
+  const [words, common, { choices }] = [useWords(stockWords), useWords(commonWords), usePoints()];
   if (choices.length < 2) return null;
-  const pick = (picked: Id): void => {
-    workAt(picked);
-    change({ point: picked });
-  };
   return (
     <Chips
       label={kind === 'transfer' ? words.from : common.point}
       options={choices.map(({ id, name }) => ({ value: id, label: name }))}
       value={point}
-      onChange={pick}
+      onChange={moveTo}
     />
   );
 }
@@ -211,7 +207,12 @@ export function GoodsScreen({ drafting, first, LineSheet, lookOf, total, finishi
         />
       )}
       {sheet === 'newProduct' && (
-        <NewProductSheet name={search.trim()} onAdded={open} onClose={() => setSheet(undefined)} />
+        <NewProductSheet
+          point={point}
+          name={search.trim()}
+          onAdded={open}
+          onClose={() => setSheet(undefined)}
+        />
       )}
       {sheet === 'finishing' && focused && count > 0 && finishing(() => setSheet(undefined))}
     </Screen>

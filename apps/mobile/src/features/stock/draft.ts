@@ -60,6 +60,8 @@ export interface Drafting extends Pick<KeptForm<GoodsDraft>, 'idToSave'> {
   draft: GoodsDraft;
   /** Where its goods are. Once it has a line, it stays there whichever point is looked at. */
   point: Id;
+  /** For this list only: the next sale stays where it was. */
+  moveTo(point: Id): void;
   change(changes: Partial<GoodsDraft>): void;
   /** A product has one line. Undefined takes it out. */
   setLine(product: Id, line: GoodsLine | undefined): void;
@@ -79,7 +81,8 @@ export function useDraft(kind: GoodsKind): Drafting {
     useKeptForm(DRAFTS[kind]),
   ];
   const held = draft.lines.length > 0 ? points.choices.find(({ id }) => id === draft.point)?.id : undefined;
-  const point = held ?? points.working ?? '';
+  const [picked, pick] = useState(held);
+  const point = held ?? picked ?? points.working ?? '';
 
   const [found] = useState(draft.lines.map(({ product }) => product));
   const missing = useAnswer(missingProducts, found);
@@ -96,6 +99,10 @@ export function useDraft(kind: GoodsKind): Drafting {
     draft,
     point,
     idToSave,
+    moveTo(to) {
+      pick(to);
+      setDraft((current) => ({ ...current, point: to }));
+    },
     change: (changes) => setDraft((current) => ({ ...current, ...changes })),
     setLine: (product, line) =>
       setDraft((current) => {

@@ -62,7 +62,7 @@ export function ProductSearch({ value, onChangeText, point, onProduct }: Product
         end={<ScanButton onCode={(code) => scanned(code).catch(sayFailed)} />}
       />
       {unclear?.found.length === 0 && (
-        <UnknownCodeSheet code={unclear.code} onProduct={pick} onClose={close} />
+        <UnknownCodeSheet code={unclear.code} point={point} onProduct={pick} onClose={close} />
       )}
       {unclear && unclear.found.length > 1 && (
         <Sheet title={words.whichProduct} onClose={close}>

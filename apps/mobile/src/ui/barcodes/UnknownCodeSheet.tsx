@@ -1,4 +1,5 @@
 import { editProduct, type Product } from '@shop-ledger/client';
+import type { Id } from '@shop-ledger/ledger';
 import { useState } from 'react';
 import { barcodeWords } from '../../i18n/words/barcodes';
 import { commonWords } from '../../i18n/words/common';
@@ -13,13 +14,14 @@ import { Sheet } from '../Sheet';
 
 interface UnknownCodeSheetProps {
   code: string;
+  point: Id | undefined;
   /** The product that has the code now. */
   onProduct: (product: Product) => void;
   onClose: () => void;
 }
 
 /** The owner gives the code to a new product or to an old one. An employee is told what to do. */
-export function UnknownCodeSheet({ code, onProduct, onClose }: UnknownCodeSheetProps) {
+export function UnknownCodeSheet({ code, point, onProduct, onClose }: UnknownCodeSheetProps) {
   const [words, common, isOwner] = [useWords(barcodeWords), useWords(commonWords), useIsOwner()];
   const { save, problem } = useSave();
   const [way, setWay] = useState<'add' | 'attach'>();
@@ -42,7 +44,7 @@ export function UnknownCodeSheet({ code, onProduct, onClose }: UnknownCodeSheetP
   return (
     <Sheet title={words.unknown} onClose={onClose} footer={footer}>
       <Empty icon="barcode" title={code} message={isOwner ? words.noProductHas : words.askOwner} />
-      {way === 'add' && <NewProductSheet barcode={code} onAdded={onProduct} onClose={back} />}
+      {way === 'add' && <NewProductSheet point={point} barcode={code} onAdded={onProduct} onClose={back} />}
       {way === 'attach' && (
         <ProductPicker title={words.whichProduct} onPick={attach} onClose={back}>
           <Problem of={problem} />

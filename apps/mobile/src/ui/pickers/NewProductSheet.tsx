@@ -1,9 +1,8 @@
 import { addProduct, productsById, type Product } from '@shop-ledger/client';
-import { UNITS, type Money, type Unit } from '@shop-ledger/ledger';
+import { UNITS, type Id, type Money, type Unit } from '@shop-ledger/ledger';
 import { useState } from 'react';
 import { commonWords } from '../../i18n/words/common';
 import { useFormats, useWords } from '../../state/language';
-import { usePoints } from '../../state/points';
 import { useShop } from '../../state/session';
 import { Button } from '../Button';
 import { Chips } from '../choices';
@@ -15,6 +14,8 @@ import { useSave } from '../save';
 import { Sheet } from '../Sheet';
 
 interface NewProductSheetProps {
+  /** Where it is first carried. */
+  point: Id | undefined;
   name?: string;
   barcode?: string;
   onAdded: (product: Product) => void;
@@ -22,13 +23,14 @@ interface NewProductSheetProps {
 }
 
 /** Lets the owner add a product in the middle of a sale or an arrival. */
-export function NewProductSheet({ name: typed = '', barcode, onAdded, onClose }: NewProductSheetProps) {
-  const [words, formats, shop, { working: point }] = [
-    useWords(commonWords),
-    useFormats(),
-    useShop(),
-    usePoints(),
-  ];
+export function NewProductSheet({
+  point,
+  name: typed = '',
+  barcode,
+  onAdded,
+  onClose,
+}: NewProductSheetProps) {
+  const [words, formats, shop] = [useWords(commonWords), useFormats(), useShop()];
   const [{ save, problem }, confirm] = [useSave(), useConfirm()];
   const [name, setName] = useState(typed);
   const [unit, setUnit] = useState<Unit>('pcs');

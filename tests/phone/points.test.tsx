@@ -1,0 +1,19 @@
+import { addParty, addPoint, addProduct } from '@shop-ledger/client';
+import { screen, startInShop, tap } from './support/app';
+
+test('a look at a stall, or a delivery to it, does not send the next sale there', async () => {
+  await startInShop(async ({ must }) => {
+    await must(addProduct, { name: 'Rice', price: 1200, cost: 900 });
+    await must(addParty, { role: 'customer', set: { name: 'Zebo' } });
+    await must(addPoint, { name: 'Stall' });
+  });
+  for (const button of ['Point: All points', /Stall$/, 'Point: Stall', /All points$/, 'Arrival'])
+    await tap(button);
+  await tap('Stall', 'radio');
+  for (const button of [/Rice/, '5', 'Next', 'Done', /^Next ·/]) await tap(button);
+  await screen.findByText('Stock arrival · Stall');
+  for (const button of ['Save', 'New sale', 'Rice', 'On credit', /Zebo/]) await tap(button);
+  expect(await screen.findByText(/^Sold/)).toHaveTextContent(
+    'Sold: 12.00 TJS · Shop On credit: 12.00 · Zebo',
+  );
+});
