@@ -32,8 +32,9 @@ test('each kind of matter under Needs attention has a way out', async ({ server,
     await mend(kind, 'Void or record again', cancelAndReturn);
   await mend('oddDate', 'Void or record again', async () => {
     await cancel();
-    await phone.getByRole('radio', { name: 'Today' }).click();
     await press(phone, 'Record again');
+    await phone.getByRole('radio', { name: 'Today' }).click();
+    await press(phone, 'Save');
     await expect(phone.getByRole('button', { name: 'Record again' })).toHaveCount(0);
     await press(phone, 'Back');
   });

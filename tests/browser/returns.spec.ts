@@ -89,14 +89,34 @@ test('an employee opens a shift to refund cash, or takes a cash sale off a custo
   await expectFigure(phone, 'debtor', /Zebo.*43.33/);
 });
 
+/** Runs in the page. At every frame, it notes the buttons and chips under a toast that no sheet lies over. */
+function watchToasts() {
+  window.covered ??= new Set();
+  requestAnimationFrame(watchToasts);
+  const toast = document.querySelector('[role=status]');
+  if (!toast || document.querySelector('[role=dialog]')) return;
+  window.toasted = true;
+  const { top, bottom } = toast.getBoundingClientRect();
+  for (const control of document.querySelectorAll('main [role=button], main [role=radio]')) {
+    const box = control.getBoundingClientRect();
+    if (box.top < bottom && box.bottom > top) window.covered.add(control.textContent);
+  }
+}
+
 test('a sale on the wrong day is voided and recorded again on the right one', async ({
   server,
   newPhone,
 }) => {
   const phone = await counterOf(await grocery(), { server, newPhone });
-  await pressAll(phone, 'New sale', 'Oil', 'Cash', /^Oil.*22.00/, 'Void', 'Void');
-  await choose(phone, 'radio', 'Yesterday');
+  await pressAll(phone, 'New sale', 'Oil', 'Cash', /^Oil.*22.00/);
+  await phone.evaluate(watchToasts);
+  await pressAll(phone, 'Void', 'Void');
+  await expect.poll(() => phone.evaluate(() => window.toasted)).toBe(true);
   await press(phone, 'Record again');
+  await choose(phone, 'radio', 'Yesterday');
+  await press(phone, 'Save');
+  await expect(said(phone, 'Saved · 09.03.2027')).toBeVisible();
+  expect(await phone.evaluate(() => [...window.covered]), 'what a toast lay over').toEqual([]);
   await expect(phone.getByRole('button', { name: 'Record again' })).toBeHidden();
   await press(phone, 'Back');
   await expectFigure(phone, 'revenue', '0.00');

@@ -13,6 +13,8 @@ export interface ToastAction {
 
 /** Above a screen's main action, so that it never hides it. */
 const ABOVE_FOOTER = 80;
+/** Sliding in, it would pass over that action, and its Undo would take a quick tap. */
+const AT_ONCE = { type: 'timing', duration: 0 } as const;
 
 export const toast = {
   /** Says that something is done. `top` keeps it off a pad that is still in use. */
@@ -79,7 +81,14 @@ const CONFIG = { success: bubble, error: bubble };
 
 export function Toasts() {
   const { top, bottom } = useSafeAreaInsets();
-  return <Toast config={CONFIG} topOffset={top + 4} bottomOffset={bottom + ABOVE_FOOTER} />;
+  return (
+    <Toast
+      config={CONFIG}
+      animationConfig={AT_ONCE}
+      topOffset={top + 4}
+      bottomOffset={bottom + ABOVE_FOOTER}
+    />
+  );
 }
 
 const styles = StyleSheet.create({

@@ -1,26 +1,24 @@
-import { isVoided, recordAgain, voidEntry, type JournalItem } from '@shop-ledger/client';
-import { isVoidable, OWNER, pointOf, valueOf, type Money, type Quantity } from '@shop-ledger/ledger';
-import { useState } from 'react';
+import type { JournalItem } from '@shop-ledger/client';
+import { OWNER, pointOf, valueOf, type Money, type Quantity } from '@shop-ledger/ledger';
 import type { Formats } from '../../i18n/formats';
 import { commonWords } from '../../i18n/words/common';
 import { entryWords } from '../../i18n/words/entries';
 import { journalWords } from '../../i18n/words/journal';
 import { useAnswer } from '../../state/answers';
 import { useFormats, useWords } from '../../state/language';
-import { useBusiness, useIdentity, useIsOwner, useToday } from '../../state/session';
+import { useBusiness, useIdentity, useIsOwner } from '../../state/session';
 import { Amount } from '../../ui/Amount';
 import { Button } from '../../ui/Button';
 import { useDescriber } from '../../ui/entries/describe';
-import { Notice, Problem } from '../../ui/feedback';
+import { Notice } from '../../ui/feedback';
 import { Buttons, Card, Rows } from '../../ui/layout';
 import { List } from '../../ui/List';
-import { useConfirm } from '../../ui/overlays';
-import { DayChips } from '../../ui/pickers/days';
 import { useRoutes, type ScreenProps } from '../../ui/routes';
 import { Fact, Row, type RowProps } from '../../ui/Row';
-import { useSave, useShare } from '../../ui/save';
+import { useShare } from '../../ui/save';
 import { Screen } from '../../ui/Screen';
 import { Text } from '../../ui/Text';
+import { Mending } from './Mending';
 import { measureOf, PAYMENT_PARTS, receiptText } from './receipt';
 import { entryPage, sizeText, type SalePage } from './sale-page';
 
@@ -67,60 +65,6 @@ function Summary({ item: { entry, names, struckBy } }: { item: JournalItem }) {
         {point !== undefined && <Fact label={common.point} value={point} />}
         {'note' in entry && entry.note ? <Fact label={common.note} value={entry.note} /> : null}
       </Card>
-    </>
-  );
-}
-
-function Mending({ item }: { item: JournalItem }) {
-  const [words, common, { voided }, confirm] = [
-    useWords(journalWords),
-    useWords(commonWords),
-    useWords(entryWords),
-    useConfirm(),
-  ];
-  const [{ save, problem }, isOwner, me, today] = [
-    useSave(),
-    useIsOwner(),
-    useIdentity()?.member,
-    useToday(),
-  ];
-  const { entry } = item;
-  const [day, setDay] = useState(entry.day < today ? entry.day : today);
-
-  async function cancel(): Promise<void> {
-    const message =
-      entry.type === 'opening' && entry.group
-        ? `${words.voidMessage} ${words.voidsProduct}`
-        : words.voidMessage;
-    if (
-      await confirm({
-        title: words.voidQuestion,
-        message,
-        confirm: words.void,
-        cancel: words.keep,
-        danger: true,
-      })
-    ) {
-      await save(voidEntry, { entry: entry.id }, { done: voided, inline: true });
-    }
-  }
-
-  const cancelled = isVoided(item);
-  if (cancelled ? !isOwner || item.copied : !isVoidable(entry.type) || !(isOwner || entry.author === me))
-    return null;
-  return (
-    <>
-      {cancelled && <DayChips kind="past" value={day} onChange={setDay} />}
-      <Problem of={problem} />
-      {cancelled ? (
-        <Button
-          kind="soft"
-          label={words.recordAgain}
-          onPress={() => save(recordAgain, { entry: entry.id, day }, { done: common.saved, inline: true })}
-        />
-      ) : (
-        <Button kind="danger" label={words.void} onPress={cancel} />
-      )}
     </>
   );
 }

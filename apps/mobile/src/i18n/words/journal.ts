@@ -13,6 +13,8 @@ export const journalWords = translations({
     voidsProduct: 'The product that came with it will be deleted too.',
     keep: 'Keep it',
     recordAgain: 'Record again',
+    sameAgain:
+      'The same entry is recorded once more, on the day you choose. If its sum was wrong, make a new one instead.',
     findSale: 'Find a sale',
     searchHint: 'Product, customer or total',
     lookEarlier: 'Try other words, or step back to earlier days.',
@@ -42,6 +44,8 @@ export const journalWords = translations({
     voidsProduct: 'Товар, добавленный вместе с ней, тоже будет удалён.',
     keep: 'Оставить',
     recordAgain: 'Записать заново',
+    sameAgain:
+      'Та же запись появится снова, в выбранный день. Если сумма была неверной, сделайте новую запись.',
     findSale: 'Найти продажу',
     searchHint: 'Товар, клиент, сумма',
     lookEarlier: 'Попробуйте другие слова или более ранние дни.',
@@ -71,6 +75,8 @@ export const journalWords = translations({
     voidsProduct: 'Моле, ки бо он илова шуда буд, низ нест мешавад.',
     keep: 'Монад',
     recordAgain: 'Аз нав сабт кардан',
+    sameAgain:
+      'Ҳамин сабт дар рӯзи интихобкардаи шумо такрор мешавад. Агар маблағ нодуруст бошад, сабти нав кунед.',
     findSale: 'Ёфтани фурӯш',
     searchHint: 'Мол, мизоҷ, маблағ',
     lookEarlier: 'Калимаи дигар нависед ё рӯзҳои пештарро бинед.',
