@@ -7,6 +7,9 @@ test('each kind of matter under Needs attention has a way out', async ({ server,
   await signIn(phone);
   await atHome(phone);
   await expect(said(phone, /^Totals may be incomplete/)).toBeVisible();
+  await expect(said(phone, 'Needs attention: 10')).toBeVisible();
+  const tile = () => phone.getByRole('button', { name: 'Reports' }).boundingBox();
+  const besideNotices = await tile();
   await press(phone, 'Needs attention: 10');
 
   async function mend(kind: string, way: string, steps = async () => {}) {
@@ -55,4 +58,5 @@ test('each kind of matter under Needs attention has a way out', async ({ server,
   // 50 on credit, 32 sold and returned once, Said's 7, and the 9 that moved to today.
   await expect(figure(phone, 'revenue')).toHaveText('66.00');
   await expect(said(phone, /^Needs attention/)).toHaveCount(0);
+  expect(await tile(), 'a notice moves no tile').toEqual(besideNotices);
 });

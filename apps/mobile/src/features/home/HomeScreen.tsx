@@ -77,8 +77,9 @@ export function HomeScreen({ navigation }: ScreenProps<'Home'>) {
         <>
           <ProfitCard today={figures.today} />
           <Counters overdue={figures.overdue} low={figures.low} />
-          <Slot name="homeNotice" />
           <Tiles />
+          {/* A notice can come at any moment, and must not push a tile from under the finger. */}
+          <Slot name="homeNotice" />
           <Rows>
             {figures.latest.map((item) => (
               <EntryRow key={item.entry.id} item={item} />
