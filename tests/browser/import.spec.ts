@@ -112,6 +112,20 @@ test('a long import shows its progress, and Stop leaves nothing behind', async (
   await expect(said(phone, 'No products yet')).toBeVisible();
 });
 
+test('a sale is made while a long import goes on', async ({ phone }) => {
+  await foundShop(phone);
+  await pressAll(phone, 'Products', 'Import from a file');
+  const rows = Array.from({ length: 20_000 }, (_, index) => `Item ${index},5,1`);
+  await choose(phone, 'long.csv', ['Name,Price,Stock', ...rows].join('\n'));
+  await pressAll(phone, 'Import 20,000', 'Sell meanwhile');
+  await expect(said(phone, /^Import.*\d%$/)).toBeVisible();
+  await pressAll(phone, 'New sale');
+  await phone.getByRole('tab', { name: 'Amount' }).click();
+  await pressAll(phone, '3', '5', 'Cash');
+  await expect(figure(phone, 'revenue')).toHaveText('35.00');
+  await expect(said(phone, 'Imported · new: 20000')).toBeVisible({ timeout: 150_000 });
+});
+
 test('the import fits a small dark phone in Tajik', async ({ newPhone }) => {
   const phone = await newPhone({ viewport: { width: 320, height: 568 }, colorScheme: 'dark' });
   const look = async (name: string, ...shown: string[]) => {

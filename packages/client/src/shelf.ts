@@ -1,5 +1,5 @@
 import * as v from 'valibot';
-import { newId } from './ids';
+import { idMaker } from './ids';
 import type { Ports } from './ports';
 import { Shop } from './shop';
 import { storageFailed } from './store/database';
@@ -70,7 +70,7 @@ export class Shelf {
   /** One write of the index makes the change, and labels the file that is left. The caller closes that one. */
   async switchTo(destination: Destination, labelLeft?: () => Promise<Label | undefined>): Promise<Shop> {
     // A new name is random, so that it never opens what a crash left off the shelf.
-    const name = 'name' in destination ? destination.name : `ledger-${newId(this.ports.random)}.db`;
+    const name = 'name' in destination ? destination.name : `ledger-${idMaker(this.ports.random)()}.db`;
     const known = this.index.files.some((file) => file.name === name);
     if ('fill' in destination) {
       await this.dropHalfFilled();

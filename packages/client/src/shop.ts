@@ -2,10 +2,11 @@ import { OWNER, refuse, Refused, type Draft, type Entry, type Id, type Result } 
 import { foundBusiness, type Founding } from './commands/business';
 import { Desk, type Action, type Command } from './commands/desk';
 import { enter } from './commands/enter';
-import { newId } from './ids';
+import { idMaker } from './ids';
 import type { Ports } from './ports';
+import { addToBacklog } from './store/backlog';
 import { StorageError } from './store/database';
-import { askingOnce, first, sql } from './store/sql';
+import { askingOnce, first, sql, type Db } from './store/sql';
 import type { Store } from './store/store';
 import type { Identity, Transaction } from './store/transaction';
 import { View, type Query } from './view';
@@ -32,15 +33,14 @@ const REMEMBERED = 20;
 
 /** One business on one phone: commands go in, answers come out. */
 export class Shop {
+  readonly newId: () => Id;
   private readonly recent = new Map<Id, { command: unknown; input: string }>();
 
   constructor(
     readonly store: Store,
     readonly ports: Ports,
-  ) {}
-
-  newId(): Id {
-    return newId(this.ports.random);
+  ) {
+    this.newId = idMaker(ports.random);
   }
 
   ask<Answer>(query: Query<void, Answer>): Promise<Answer>;
@@ -72,7 +72,7 @@ export class Shop {
       const made = [];
       const db = askingOnce(transaction.db);
       for (const { id = this.newId(), at, draft } of actions) {
-        const desk = new Desk(db, writer(transaction), this.ports, id, at);
+        const desk = new Desk(db, writer(transaction.memory.identity), this, id, at);
         for (const each of await enter(transaction, desk, await draft(desk), undefined)) made.push(each);
       }
       await transaction.append(made);
@@ -80,14 +80,35 @@ export class Shop {
     });
   }
 
-  /** One action too long to draft at once: it writes step by step, in one transaction, all or none. */
-  doInSteps<Value>(work: (desk: Desk, write: WriteStep) => Promise<Value>): Promise<Result<Value>> {
-    return this.attempt((transaction) => {
-      const desk = new Desk(transaction.db, writer(transaction), this.ports, this.newId());
-      return work(desk, async (drafts) => {
-        const named = drafts.map((draft) => ({ ...draft, id: draft.id ?? desk.newId() }));
-        await transaction.append(await enter(transaction, desk, named, undefined));
+  /**
+   * One action too long to draft at once, all or none. Selling goes on meanwhile, as it would on another phone.
+   * `work` does not see what it writes, and saves nothing if it throws. After it nothing can stop the action, and
+   * `onSaving` hears what share of it is in the ledger.
+   */
+  doInSteps<Value>(
+    work: (desk: Desk, write: WriteStep) => Promise<Value>,
+    onSaving: (share: number) => Promise<void>,
+  ): Promise<Result<Value>> {
+    const { store } = this;
+    const db: Db = { all: (statement) => store.read((queued) => queued.all(statement)) };
+    return store.inTurn(async () => {
+      const steps: string[] = [];
+      const decided = await resultOf(async () => {
+        await store.clearBacklog();
+        const desk = new Desk(db, writer(store.identity), this, this.newId());
+        const value = await work(desk, async (drafts) => {
+          const named = drafts.map((draft) => ({ ...draft, id: draft.id ?? this.newId() }));
+          const made = await store.write((transaction) =>
+            enter(transaction, new Desk(transaction.db, desk.me, this, desk.id, desk.now), named, undefined),
+          );
+          if (made.length > 0) steps.push(JSON.stringify(made.map(({ raw }) => raw)));
+        });
+        await store.write((transaction) => addToBacklog(transaction, steps));
+        return value;
       });
+      if (!decided.ok) return decided;
+      const saved = await resultOf(() => store.clearBacklog((done) => onSaving(done / steps.length)));
+      return saved.ok ? decided : { ...saved, code: 'unfinished' };
     });
   }
 
@@ -102,7 +123,7 @@ export class Shop {
         return { id, entries: [] };
       }
       await prepare?.(transaction);
-      const desk = new Desk(transaction.db, writer(transaction), this.ports, id);
+      const desk = new Desk(transaction.db, writer(transaction.memory.identity), this, id);
       const made = await enter(transaction, desk, await command(desk, input), input.day);
       await transaction.append(made);
       return { id, entries: made.map(({ entry }) => entry) };
@@ -128,18 +149,22 @@ export class Shop {
     return false;
   }
 
-  private async attempt<Value>(work: (transaction: Transaction) => Promise<Value>): Promise<Result<Value>> {
-    try {
-      return { ok: true, value: await this.store.write(work) };
-    } catch (error) {
-      if (error instanceof Refused) return { ok: false, code: error.code, field: error.field };
-      if (!(error instanceof StorageError)) throw error;
-      return { ok: false, code: error.full ? 'storage_full' : 'write_failed', cause: error };
-    }
+  private attempt<Value>(work: (transaction: Transaction) => Promise<Value>): Promise<Result<Value>> {
+    return resultOf(() => this.store.write(work));
   }
 }
 
-function writer({ memory: { identity } }: Transaction): Identity {
+async function resultOf<Value>(work: () => Promise<Value>): Promise<Result<Value>> {
+  try {
+    return { ok: true, value: await work() };
+  } catch (error) {
+    if (error instanceof Refused) return { ok: false, code: error.code, field: error.field };
+    if (!(error instanceof StorageError)) throw error;
+    return { ok: false, code: error.full ? 'storage_full' : 'write_failed', cause: error };
+  }
+}
+
+function writer(identity: Identity | undefined): Identity {
   if (!identity) return refuse('not_allowed');
   return identity.readOnly ? refuse('read_only') : identity;
 }

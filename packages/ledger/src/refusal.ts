@@ -50,6 +50,7 @@ export const REFUSAL_CODES = [
   'shift_not_open',
   'storage_full',
   'write_failed',
+  'unfinished',
 ] as const;
 export type RefusalCode = (typeof REFUSAL_CODES)[number];
 

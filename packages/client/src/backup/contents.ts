@@ -66,7 +66,7 @@ export async function writeBackup(
   madeAt: number,
   watch: Watch,
 ): Promise<Uint8Array> {
-  const sources = await store.read(lastRows);
+  const sources = await store.inTurn(() => store.read(lastRows));
   const total = sources.reduce((sum, { last }) => sum + last, 0);
   const writer = new BackupWriter(ports, backupKeyOf(cover.keys.recovery), madeAt);
   await writer.add(toJson(cover));

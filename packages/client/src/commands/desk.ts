@@ -1,6 +1,5 @@
 import { check, refuse, type Day, type Draft, type Id } from '@shop-ledger/ledger';
 import type { GenericSchema } from 'valibot';
-import { newId } from '../ids';
 import type { Ports } from '../ports';
 import { first, sql, type Db } from '../store/sql';
 import type { Identity } from '../store/transaction';
@@ -32,16 +31,16 @@ export class Desk extends View {
   constructor(
     db: Db,
     me: Identity,
-    private readonly ports: Pick<Ports, 'clock' | 'random'>,
+    private readonly shop: { ports: Ports; newId: () => Id },
     /** The action's id. */
     readonly id: Id,
     time?: number,
   ) {
-    super(db, me, ports.clock, time);
+    super(db, me, shop.ports.clock, time);
   }
 
   newId(): Id {
-    return newId(this.ports.random);
+    return this.shop.newId();
   }
 
   ownerOnly(): void {

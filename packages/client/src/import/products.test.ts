@@ -131,8 +131,8 @@ test('an import that is stopped at any step leaves nothing, and its progress onl
   const [job, before] = [await jobOf(owner, manyRows(600)), await entriesOf(owner.shop)];
   for (let steps = 1; ; steps++) {
     const shares = [];
-    const pace = async (share) => {
-      if (shares.push(share) === steps) throw new Error('stopped');
+    const pace = async (share, decided) => {
+      if (shares.push(share) === steps && !decided) throw new Error('stopped');
     };
     const result = await saveImport(owner.shop, job, pace).catch((error) => error.message);
     expect(shares).toEqual([...shares].sort((a, b) => a - b));

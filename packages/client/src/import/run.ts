@@ -1,7 +1,7 @@
 /** The preview and the import itself. Both work the plan out afresh, so nothing that synced in between is doubled. */
 import { LIMITS, SHARED, type Draft, type Id, type RefusalCode, type Result } from '@shop-ledger/ledger';
 import type { Desk } from '../commands/desk';
-import type { Shop } from '../shop';
+import type { Shop, WriteStep } from '../shop';
 import type { View } from '../view';
 import { debtDrafts, planDebts } from './debt-plan';
 import { readDebts } from './debt-rows';
@@ -10,7 +10,7 @@ import type { Choices, Line, Question } from './lines';
 import { planProducts, productDrafts } from './product-plan';
 import { readProducts } from './product-rows';
 import { TableReader } from './reader';
-import { during, inSteps, tidy, unpaced, type Pace } from './sheet';
+import { during, inSteps, onceDecided, tidy, unpaced, type Pace } from './sheet';
 import type { Table } from './table';
 
 export interface ImportJob {
@@ -60,7 +60,6 @@ function planOf<Change extends { line: Line }>(
   };
 }
 
-/** Reading needs no records, so it is done before the ledger is held. */
 async function read({ table, point, choices = {} }: ImportJob, readingPace: Pace): Promise<Reading> {
   const reader = new TableReader(table, choices);
   const { questions } = reader;
@@ -106,7 +105,7 @@ export async function saveImport(
   const open = questions.find(({ about }) => job.choices?.[about] === undefined);
   if (open) return { ok: false, code: `ambiguous_${open.about}` };
 
-  return shop.doInSteps(async (desk, write) => {
+  const draft = async (desk: Desk, write: WriteStep): Promise<Imported> => {
     desk.ownerOnly();
     await desk.point(job.point);
     const planned = await plan(desk, during(pace, 0.1, 0.2));
@@ -114,12 +113,13 @@ export async function saveImport(
       planned.lines.filter((line) => line.outcome === outcome).length;
     const counts = { added: count('added'), updated: count('updated') };
     if (!planned.lines.some(changesTheShop)) return counts;
-    await planned.write(desk, during(pace, 0.2, 1), (drafts) =>
+    await planned.write(desk, during(pace, 0.2, 0.5), (drafts) =>
       write(drafts.map((draft) => ({ ...draft, imported: desk.id }))),
     );
     // It goes last, so that another phone, which gets entries in order, lists the import once it has all of it.
     const file = job.file && tidy(job.file.slice(0, LIMITS.note));
     await write([{ id: desk.id, type: 'import', scope: SHARED, what: job.table.kind, file, ...counts }]);
     return { id: desk.id, ...counts };
-  });
+  };
+  return shop.doInSteps(draft, onceDecided(pace, 0.5));
 }

@@ -52,15 +52,20 @@ export function attempt<Value>(work: () => Value): FileResult<Value> {
 
 /**
  * Long work calls this between steps, with how far it has come, from 0 to 1. The caller can let the screen draw,
- * or throw to stop the work; then nothing is saved.
+ * or throw to stop the work; then nothing is saved. It must not throw once the work is `decided`.
  */
-export type Pace = (share: number) => Promise<void>;
+export type Pace = (share: number, decided?: boolean) => Promise<void>;
 
 export const unpaced: Pace = () => Promise.resolve();
 
 /** The pace for a part of the work. */
 export function during(pace: Pace, from: number, to: number): Pace {
   return (share) => pace(from + (to - from) * share);
+}
+
+/** The pace for the last part, in which the entries move into the ledger. */
+export function onceDecided(pace: Pace, from: number): Pace {
+  return (share) => pace(from + (1 - from) * share, true);
 }
 
 const STEP = 250;

@@ -17,7 +17,7 @@ import type { Shop, WriteStep } from '../shop';
 import { list, sql } from '../store/sql';
 import type { Query, View } from '../view';
 import { fieldsOfProduct, sameValue, tradedOf } from './product-plan';
-import { during, inSteps, unpaced, type ImportKind, type Pace } from './sheet';
+import { during, inSteps, onceDecided, unpaced, type ImportKind, type Pace } from './sheet';
 
 export interface PastImport extends Pick<
   EntryOf<'import'>,
@@ -102,7 +102,6 @@ async function undoProducts(undoing: Undoing): Promise<Undone> {
     const unused = ids.filter((id) => !kept.has(id));
     return unused.map((record) => ({ type: 'productEdit', scope: SHARED, record, set: { archived: true } }));
   });
-  // The costs go back first: voiding stock may move an average, which would then pass for a later change.
   await eachWritten(part(undoing, 0.3, 0.5), ['productEdit'], (edits) => restored(desk, undefined, edits));
 
   const moves: EntryOf<'opening' | 'count'>[] = [];
@@ -128,19 +127,23 @@ async function idsOf(desk: Desk, query: ReturnType<typeof sql>): Promise<Set<Id>
 
 async function undoDebts(undoing: Undoing): Promise<Undone> {
   const { desk } = undoing;
+  const voided = new Set<Id>();
   let kept = 0;
   await eachWritten(part(undoing, 0, 0.6), ['oldDebt'], async (debts) => {
     const these = list(debts.map(({ id }) => id));
     const paidOn = await idsOf(desk, sql`SELECT id FROM debts WHERE id IN ${these} AND balance < amount`);
     kept += paidOn.size;
-    return debts.filter(({ id }) => !paidOn.has(id)).map(voidOf);
+    const unpaid = debts.filter(({ id }) => !paidOn.has(id));
+    for (const { id } of unpaid) voided.add(id);
+    return unpaid.map(voidOf);
   });
   await eachWritten(part(undoing, 0.6, 0.9), ['party'], async (people) => {
-    const unused = await idsOf(
-      desk,
-      sql`SELECT id FROM parties p WHERE id IN ${list(people.map(({ id }) => id))} AND holder IS NULL
-          AND NOT EXISTS (SELECT 1 FROM postings WHERE holder = p.id)`,
+    const these = list(people.map(({ id }) => id));
+    const unused = await idsOf(desk, sql`SELECT id FROM parties WHERE id IN ${these} AND holder IS NULL`);
+    const postings = await desk.db.all<{ id: Id; holder: Id }>(
+      sql`SELECT id, holder FROM postings WHERE holder IN ${these}`,
     );
+    for (const { id, holder } of postings) if (!voided.has(id)) unused.delete(holder);
     return [...unused].map((record) => ({
       type: 'partyEdit',
       scope: SHARED,
@@ -166,12 +169,18 @@ async function undoDebts(undoing: Undoing): Promise<Undone> {
 
 /** All or nothing, like the import. What people have changed since is left as they made it. */
 export function undoImport(shop: Shop, id: Id, pace = unpaced): Promise<Result<Undone>> {
-  return shop.doInSteps(async (desk, write) => {
+  const draft = async (desk: Desk, write: WriteStep): Promise<Undone> => {
     desk.ownerOnly();
     const past = (await pastImports(desk)).find((each) => each.id === id) ?? refuse('not_found', 'entry');
     if (!past.undoable) refuse(past.undone ? 'already_voided' : 'not_voidable');
-    const undone = await (past.kind === 'products' ? undoProducts : undoDebts)({ desk, past, write, pace });
+    const undone = await (past.kind === 'products' ? undoProducts : undoDebts)({
+      desk,
+      past,
+      write,
+      pace: during(pace, 0, 0.4),
+    });
     await write([{ type: 'importUndo', scope: SHARED, import: id }]);
     return undone;
-  });
+  };
+  return shop.doInSteps(draft, onceDecided(pace, 0.4));
 }

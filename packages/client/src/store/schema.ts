@@ -29,6 +29,9 @@ CREATE TABLE unread (
 
 -- Envelopes from the server that did not open under the business key, as they came.
 CREATE TABLE unopened (id TEXT PRIMARY KEY, envelope TEXT NOT NULL) STRICT;
+
+-- Entries that are saved, and have yet to move into the ledger: see backlog.ts.
+CREATE TABLE backlog (key INTEGER PRIMARY KEY, entries TEXT NOT NULL) STRICT;
 `;
 
 const PROJECTIONS = `

@@ -1,11 +1,12 @@
 import type { Disk } from '../ports';
+import { takeFromBacklog } from './backlog';
 import { Database, StorageError } from './database';
 import { ENTRY_FORMAT } from './raw-entry';
 import { migrate, OpenError } from './schema';
 import { first, sql, type Db } from './sql';
 import { readMemory, Transaction, type Changes, type Identity, type Memory } from './transaction';
 
-/** A full disk is no reason to keep the records shut. The unread entries stay listed, and wait for the next start. */
+/** A full disk is no reason to keep the records shut. What was left to do waits for the next start. */
 function unlessFull(error: unknown): void {
   if (!(error instanceof StorageError && error.full)) throw error;
 }
@@ -15,6 +16,7 @@ export class Store {
   private readonly listeners = new Set<(changes: Changes) => void>();
   /** A commit that reported a failure may have reached the disk all the same. */
   private memoryInDoubt = false;
+  private longJobs: Promise<unknown> = Promise.resolve();
 
   private constructor(
     private readonly database: Database,
@@ -27,10 +29,16 @@ export class Store {
     try {
       await migrate(database, mustExist);
       const store = new Store(database, await database.read(readMemory));
-      const stale = await store.read((db) =>
-        first(db, sql`SELECT 1 FROM unread WHERE format < ${ENTRY_FORMAT}`),
+      const leftToDo = await store.read((db) =>
+        first(
+          db,
+          sql`SELECT 1 FROM unread WHERE format < ${ENTRY_FORMAT} UNION ALL SELECT 1 FROM backlog LIMIT 1`,
+        ),
       );
-      if (stale) await store.write((transaction) => transaction.retryUnread()).catch(unlessFull);
+      if (leftToDo) {
+        await store.write((transaction) => transaction.retryUnread()).catch(unlessFull);
+        await store.clearBacklog().catch(unlessFull);
+      }
       return store;
     } catch (error) {
       await database.close().catch(() => undefined);
@@ -65,6 +73,17 @@ export class Store {
     );
     if (transaction) for (const listener of [...this.listeners]) listener(transaction.changes);
     return value;
+  }
+
+  /** Work of many transactions, which must not meet other such work half done. Short work goes on in between. */
+  inTurn<Value>(job: () => Promise<Value>): Promise<Value> {
+    const result = this.longJobs.then(job);
+    this.longJobs = result.catch(() => undefined);
+    return result;
+  }
+
+  async clearBacklog(afterStep?: (done: number) => Promise<void>): Promise<void> {
+    for (let done = 1; await this.write(takeFromBacklog); done += 1) await afterStep?.(done);
   }
 
   /** Calls back after each commit. Gives the way to stop. */

@@ -16,7 +16,7 @@ import { toast } from '../../ui/toast';
 import { Choosing, type Opened } from './Choosing';
 import { useUndo } from './PastImports';
 import { Previewing } from './Previewing';
-import { useWork, type Work } from './work';
+import { useWork, WorkSheet, type Work } from './work';
 
 export function ImportRow() {
   const [words, routes] = [useWords(importWords), useRoutes()];
@@ -60,14 +60,21 @@ function Finished({ kind, imported: { id, added, updated }, work, onUndone }: Fi
   );
 }
 
-export function ImportScreen({ route }: ScreenProps<'Import'>) {
-  const [{ shop, live }, refusals, work] = [useSession(), useWords(refusalWords), useWork()];
+export function ImportScreen({ route, navigation }: ScreenProps<'Import'>) {
+  const [{ shop, live }, words, refusals, work] = [
+    useSession(),
+    useWords(importWords),
+    useWords(refusalWords),
+    useWork(),
+  ];
   const { kind } = route.params;
   const [pasted, setPasted] = useState('');
   const [opened, setOpened] = useState<Opened>();
   const [imported, setImported] = useState<Imported>();
   // Back from the preview leads to the choice of a file, with what was pasted still there.
-  usePreventRemove(opened !== undefined, () => setOpened(undefined));
+  usePreventRemove(opened !== undefined, ({ data: { action } }) =>
+    action.type === 'POP_TO_TOP' ? navigation.dispatch(action) : setOpened(undefined),
+  );
 
   async function save(job: ImportJob): Promise<void> {
     const result = await work.run('saving', (pace) => saveImport(shop, job, pace));
@@ -75,6 +82,8 @@ export function ImportScreen({ route }: ScreenProps<'Import'>) {
     // The preview lets no job through that lacks a column, a row or an answer.
     if (!result.ok) return toast.error(refusals[result.code as RefusalCode]);
     await live.settled();
+    if (!navigation.isFocused())
+      return toast.done(`${words.done} · ${words.counts(result.value.added, result.value.updated)}`);
     setImported(result.value);
     setOpened(undefined);
     setPasted('');
@@ -89,7 +98,7 @@ export function ImportScreen({ route }: ScreenProps<'Import'>) {
       ) : (
         <Choosing kind={kind} work={work} pasted={pasted} onPasted={setPasted} onOpened={setOpened} />
       )}
-      {work.sheet}
+      <WorkSheet onLeave={() => navigation.popToTop()} />
     </>
   );
 }

@@ -1,4 +1,9 @@
 import type { Feature } from '../../ui/feature';
 import { ImportRow, ImportScreen } from './ImportScreen';
+import { WorkNotice } from './work';
 
-export const importing: Feature = { screens: { Import: ImportScreen }, settings: ImportRow };
+export const importing: Feature = {
+  screens: { Import: ImportScreen },
+  settings: ImportRow,
+  homeNotice: WorkNotice,
+};

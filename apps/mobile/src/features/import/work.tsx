@@ -1,53 +1,54 @@
 /** Long work that lets the screen draw, shows its progress, and can be stopped. */
 import type { Pace } from '@shop-ledger/client/import';
-import { useRef, useState, type ReactNode } from 'react';
+import { useRow } from 'tinybase/ui-react';
 import { commonWords } from '../../i18n/words/common';
 import { importWords } from '../../i18n/words/import';
 import { useWords } from '../../state/language';
+import { useSession } from '../../state/session';
 import { Button } from '../../ui/Button';
-import { Progress } from '../../ui/feedback';
+import { Notice, Progress } from '../../ui/feedback';
+import { useRoutes } from '../../ui/routes';
 import { Sheet } from '../../ui/Sheet';
-import { Text } from '../../ui/Text';
 import { toast } from '../../ui/toast';
 
 export class Stopped extends Error {}
 
 /** How long work may run before taps and drawing get a turn. */
-const TURN_MS = 80;
+const TURN_MS = 30;
 
-export function paceOf(show: (share: number) => void, isStopped: () => boolean): Pace {
+export function paceOf(show: (share: number, decided: boolean) => void, isStopped: () => boolean): Pace {
   let rested = -Infinity;
-  return async (share) => {
+  return async (share, decided = false) => {
     if (performance.now() - rested > TURN_MS) {
-      show(share);
+      show(share, decided);
       await new Promise((resume) => setTimeout(resume, 0));
       rested = performance.now();
     }
-    if (isStopped()) throw new Stopped();
+    if (!decided && isStopped()) throw new Stopped();
   };
 }
 
 type Task = keyof (typeof importWords)['en']['working'];
+type Running = Partial<{ task: Task; share: number; decided: boolean; stopped: boolean }>;
+
+/** The work is followed in the live store, since it goes on when its screen is left. */
+const ROW = ['work', 'import'] as const;
+const useRunning = (): Running => useRow(...ROW, useSession().live.store);
 
 export interface Work {
   /** Resolves with undefined if the work was stopped or broke down, which the person is told. */
   run<Value>(task: Task, work: (pace: Pace) => Promise<Value>): Promise<Value | undefined>;
-  /** To be rendered. */
-  sheet: ReactNode;
 }
 
 export function useWork(): Work {
-  const [words, common] = [useWords(importWords), useWords(commonWords)];
-  const [shown, setShown] = useState<{ task: Task; share: number }>();
-  const running = useRef<{ stopped: boolean }>(undefined);
-
+  const [words, common, { store }] = [useWords(importWords), useWords(commonWords), useSession().live];
   const run: Work['run'] = async (task, work) => {
-    if (running.current) return undefined;
-    const job = (running.current = { stopped: false });
-    const show = (share: number): void => setShown({ task, share });
+    if (store.hasRow(...ROW)) return undefined;
+    const show = (share: number, decided: boolean): void =>
+      void store.setPartialRow(...ROW, { task, share, decided });
     try {
-      show(0);
-      return await work(paceOf(show, () => job.stopped));
+      show(0, false);
+      return await work(paceOf(show, () => store.hasCell(...ROW, 'stopped')));
     } catch (error) {
       if (error instanceof Stopped) toast.done(words.stopped);
       else {
@@ -56,20 +57,43 @@ export function useWork(): Work {
       }
       return undefined;
     } finally {
-      running.current = undefined;
-      setShown(undefined);
+      store.delRow(...ROW);
     }
   };
-  const stop = (): void => {
-    if (running.current) running.current.stopped = true;
-  };
-  const sheet = shown && (
-    <Sheet title={words.title} footer={<Button kind="soft" label={words.stop} onPress={stop} />}>
-      <Progress label={words.working[shown.task]} share={shown.share} />
-      <Text variant="small" tone="muted">
-        {words.stopHint}
-      </Text>
+  return { run };
+}
+
+export function WorkSheet({ onLeave }: { onLeave: () => void }) {
+  const [words, { store }] = [useWords(importWords), useSession().live];
+  const { task, share = 0, decided } = useRunning();
+  if (!task) return null;
+  const footer = (
+    <>
+      <Button
+        kind="plain"
+        label={words.stop}
+        disabled={decided}
+        onPress={() => store.setCell(...ROW, 'stopped', true)}
+      />
+      {task !== 'reading' && <Button label={words.keepSelling} onPress={onLeave} />}
+    </>
+  );
+  return (
+    <Sheet title={words.title} footer={footer}>
+      <Progress label={words.working[task]} share={share} />
     </Sheet>
   );
-  return { run, sheet };
+}
+
+/** How an import that was left running is getting on. */
+export function WorkNotice() {
+  const [words, routes, { task, share = 0 }] = [useWords(importWords), useRoutes(), useRunning()];
+  return task ? (
+    <Notice
+      signal="green"
+      icon="file-import-outline"
+      message={`${words.title}: ${Math.floor(share * 100)}%`}
+      onPress={() => routes.navigate('Import', { kind: 'products' })}
+    />
+  ) : null;
 }

@@ -45,7 +45,7 @@ export const importWords = translations({
     as1251: 'Read as Windows-1251',
     working: { reading: 'Reading the rows', saving: 'Saving', undoing: 'Undoing the import' },
     stop: 'Stop',
-    stopHint: 'Need to sell? Stop, and nothing is changed.',
+    keepSelling: 'Sell meanwhile',
     stopped: 'Stopped. Nothing was changed.',
 
     added: { products: 'New products', debts: 'New debts' },
@@ -127,7 +127,7 @@ export const importWords = translations({
     as1251: 'Читать как Windows-1251',
     working: { reading: 'Читаем строки', saving: 'Сохраняем', undoing: 'Отменяем импорт' },
     stop: 'Остановить',
-    stopHint: 'Нужно продавать? Остановите, и ничего не изменится.',
+    keepSelling: 'Продолжить продажи',
     stopped: 'Остановлено. Ничего не изменилось.',
 
     added: { products: 'Новые товары', debts: 'Новые долги' },
@@ -213,7 +213,7 @@ export const importWords = translations({
       undoing: 'Импорт бекор мешавад',
     },
     stop: 'Қатъ кардан',
-    stopHint: 'Фурӯхтан лозим? Қатъ кунед, ҳеҷ чиз тағйир намеёбад.',
+    keepSelling: 'Идомаи фурӯш',
     stopped: 'Қатъ шуд. Ҳеҷ чиз тағйир наёфт.',
 
     added: { products: 'Молҳои нав', debts: 'Қарзҳои нав' },

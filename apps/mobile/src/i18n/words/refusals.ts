@@ -55,6 +55,8 @@ export const refusalWords = translations<Record<RefusalCode, string>>({
     shift_not_open: 'That shift is closed.',
     storage_full: 'Not saved: the phone is full. Free some space and try again.',
     write_failed: 'Not saved: the phone could not write it. Check its free space and try again.',
+    unfinished:
+      'Saved, but only part of it shows: the phone could not write the rest. Free some space and open the app again.',
   },
   ru: {
     not_a_number: 'Введите число.',
@@ -108,6 +110,8 @@ export const refusalWords = translations<Record<RefusalCode, string>>({
     shift_not_open: 'Эта смена закрыта.',
     storage_full: 'Не сохранено: на телефоне нет места. Освободите место и повторите.',
     write_failed: 'Не сохранено: телефон не смог записать. Проверьте свободное место и повторите.',
+    unfinished:
+      'Сохранено, но видна только часть: телефон не смог записать остальное. Освободите место и откройте приложение заново.',
   },
   tg: {
     not_a_number: 'Адад нависед.',
@@ -161,5 +165,7 @@ export const refusalWords = translations<Record<RefusalCode, string>>({
     shift_not_open: 'Ин смена баста шудааст.',
     storage_full: 'Нигоҳ дошта нашуд: дар телефон ҷой нест. Ҷой холӣ кунед ва такрор кунед.',
     write_failed: 'Нигоҳ дошта нашуд: телефон навишта натавонист. Ҷойи холиро санҷед ва такрор кунед.',
+    unfinished:
+      'Нигоҳ дошта шуд, вале танҳо як қисмаш намоён аст: телефон боқимондаро навишта натавонист. Ҷой холӣ кунед ва барномаро аз нав кушоед.',
   },
 });
