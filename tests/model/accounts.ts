@@ -34,7 +34,7 @@ export function accountOf(book, person, point) {
   });
   const payments = entries.flatMap(paymentIn);
   const debts = entries
-    .map((entry) => ({ id: entry.id, ...debtIn(entry) }))
+    .map((entry) => ({ id: entry.id, party: person, ...debtIn(entry) }))
     .filter((debt) => debt.amount > 0);
   const losses = [];
   let money = total(payments, (payment) => payment.amount);

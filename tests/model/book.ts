@@ -1,7 +1,7 @@
 /** Which entries count, in which order, and what the records say. */
 
 const NEVER_VOIDED = [
-  ...['void', 'shiftOpening', 'shiftClosing', 'dueDate'],
+  ...['void', 'shiftOpening', 'shiftClosing', 'dueDate', 'import', 'importUndo'],
   ...['business', 'point', 'pointEdit', 'member', 'product', 'productEdit', 'party', 'partyEdit'],
 ];
 

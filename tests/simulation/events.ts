@@ -3,6 +3,8 @@ import assert from 'node:assert/strict';
 import { members, readInviteLink } from '@shop-ledger/client';
 import { makeBackup, openBackup } from '@shop-ledger/client/backup';
 import { randomAction } from '../model/actions';
+import { entriesOf } from '../model/figures';
+import { randomImport } from '../model/imports';
 import { ok } from '../support/shop';
 import { forge } from './forgeries';
 import { FATES, strayArrives } from './network-faults';
@@ -34,6 +36,19 @@ async function act(world, phone) {
       result.value?.entries.length ?? 0,
       'the screen and the disk disagree',
     );
+}
+
+/** An import, or its undoing, is saved whole or not at all, and once even if the owner has to begin it again. */
+async function importOrUndo(world, owner) {
+  const { name, run, check } = await randomImport(owner.shop, world.dice);
+  const held = await entriesOf(owner.shop);
+  let result;
+  const save = async () => (result = await run(owner.shop));
+  if (await owner.begin(save)) await owner.begin(save);
+  world.story.push(`  ${name}: ${result.code ?? 'saved'}`);
+  const written = (await entriesOf(owner.shop)).slice(held.length);
+  if (result.code === 'storage_full') assert.deepEqual(written, []);
+  else check(held, written);
 }
 
 /** The phone's work moves on by a few requests. */
@@ -117,6 +132,7 @@ const noPhone = () => [undefined];
 /** For each: how often, the phones that it can happen to, and what happens. */
 export const DAILY_LIFE = {
   act: [34, anyPhone, act],
+  importOrUndo: [3, ({ owners }) => owners, importOrUndo],
   sync: [16, ({ phones }) => idle(phones), (world, phone) => phone.sync().then(() => carry(world, phone))],
   carry: [14, ({ phones }) => phones.filter((phone) => phone.flight), carry],
   strayArrives: [8, ({ strays }) => strays.map(({ phone }) => phone), strayArrives],

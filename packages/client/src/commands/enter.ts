@@ -18,8 +18,10 @@ import { first, list, sql } from '../store/sql';
 import type { Transaction } from '../store/transaction';
 import type { Desk } from './desk';
 
+/** The day that was asked for, or else a copy's own, unless a wrong clock gave its original a day still to come. */
 function dayFor(desk: Desk, draft: Draft, asked: Day | undefined): Day {
-  const day = draft.day ?? (draft.scope === SHARED ? undefined : asked) ?? desk.today;
+  if (draft.scope === SHARED) return desk.today;
+  const day = asked ?? (draft.day && draft.day < desk.today ? draft.day : desk.today);
   if (day > desk.today) refuse('day_in_future', 'day');
   if (day !== desk.today && !desk.isOwner && draft.type !== 'expense') refuse('not_allowed', 'day');
   return day;

@@ -1,6 +1,8 @@
 import { expect, test } from 'vitest';
 import { ok, ownersShop } from '../../../../tests/support/shop';
+import { mustImport } from '../../../../tests/support/import';
 import { exchange, phoneBeside } from '../../../../tests/support/team';
+import { undoImport } from '../import';
 import * as c from '../index';
 
 const march = { from: '2027-02-01', to: '2027-03-31' };
@@ -88,4 +90,25 @@ test('a repayment passes its guard again', async () => {
   await must(c.voidEntry, { entry });
   await must(c.repay, { party, amount: 100 });
   expect(await shop.do(c.recordAgain, { entry })).toMatchObject({ code: 'payment_exceeds_balance' });
+});
+
+test('an imported debt that was recorded again outlives the undoing of its import', async () => {
+  const phone = await shopWithRice();
+  const { id } = await mustImport(phone, 'Name;Amount\nАлӣ;50\nВалӣ;70', { kind: 'debts' });
+  const [{ entry }] = await phone.shop.ask(c.journal, { ...march, types: ['oldDebt'] });
+  await phone.redo(entry.id);
+  ok(await undoImport(phone.shop, id));
+  expect(await phone.shop.ask(c.debtors, {})).toMatchObject([{ name: 'Валӣ', balance: 7000 }]);
+});
+
+test('an import made under a clock that was ahead can be undone once the clock is right', async () => {
+  const phone = await shopWithRice();
+  const right = phone.clock.time;
+  phone.clock.time += 400 * 86_400_000;
+  const { id } = await mustImport(phone, 'Name;Price;Stock\nTea;5;10\nSalt;2;4');
+  const [{ id: product }] = await phone.shop.ask(c.productsNamed, { name: 'Tea' });
+  await phone.must(c.sell, { lines: [{ product, qty: 1000 }] });
+  phone.clock.time = right;
+  expect(ok(await undoImport(phone.shop, id))).toEqual({ kept: 1 });
+  expect(await phone.shop.ask(c.productsById, { ids: [product] })).toMatchObject([{ qty: 9000 }]);
 });

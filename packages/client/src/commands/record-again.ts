@@ -18,7 +18,8 @@ import { isVoided } from './voids';
 
 /** What draws on a balance or on a sale passes its guard again; the rest is copied as it was. */
 async function copyOf(desk: Desk, entry: Entry): Promise<Draft[]> {
-  const { id, author, stamp, at, day, shift, group, ...content } = entry;
+  // A copy is the owner's own doing, so undoing the import that wrote its original leaves it alone.
+  const { id, author, stamp, at, day, shift, group, imported, ...content } = entry;
   const point = entry.scope;
   switch (content.type) {
     case 'product':
@@ -67,7 +68,6 @@ export const recordAgain: Command<{ entry: Id }> = async (desk, input) => {
   desk.ownerOnly();
   const named = (await findEntry(desk, { entry: input.entry })) ?? refuse('not_found', 'entry');
   if (!isVoided(named)) refuse('not_voided');
-  const day = input.day ?? (named.entry.day < desk.today ? named.entry.day : desk.today);
   const drafts: Draft[] = [];
   for (const { entry, struckBy, copied } of await actionOf(desk, named.entry)) {
     if (copied) refuse('already_recorded_again');
@@ -79,7 +79,7 @@ export const recordAgain: Command<{ entry: Id }> = async (desk, input) => {
         ...copy,
         copyOf: entry.id,
         stamp: placeOf(copy, entry),
-        day: copy.scope === SHARED ? undefined : day,
+        day: entry.day,
       });
   }
   return desk.together(drafts);
