@@ -1,7 +1,7 @@
 import { addProduct } from '@shop-ledger/client';
 import { makeBackup, openBackup } from '@shop-ledger/client/backup';
 import { ok } from '../support/shop';
-import { offlineOwner, serverInMemory } from '../sync/world';
+import { offlineOwner, OWNER_LOGIN, serverInMemory } from '../sync/world';
 
 export async function saveCode({ app: { account } }) {
   const code = ok(await account.recoveryCode());
@@ -37,3 +37,18 @@ export const stateOf = async (phone) => ({
   entries: await phone.rows('SELECT * FROM entries'),
   meta: await phone.rows('SELECT * FROM meta'),
 });
+
+export const keysOf = async ({ app }) => ok(await app.account.ownerKeys());
+
+export const sellMany = async ({ shop }, point, count) => {
+  const sale = { type: 'sale', scope: point, lines: [{ total: 1 }], cash: 1 };
+  ok(await shop.doAll(Array.from({ length: count }, () => ({ draft: async () => [sale] }))));
+};
+
+/** The same, with an account. */
+export async function linked() {
+  const shop = await loneShop();
+  ok(await shop.owner.app.account.register(OWNER_LOGIN));
+  await shop.owner.sync();
+  return shop;
+}

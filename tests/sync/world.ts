@@ -12,6 +12,7 @@ export const OWNER_LOGIN = {
   email: 'dilbar@example.com',
   password: 'apricots dry on the roof',
 };
+export const NEW_PASSWORD = 'mulberries fall in june';
 export const DAY_MS = 86_400_000;
 
 const sha256 = (...parts) => parts.reduce((hash, part) => hash.update(part), createHash('sha256')).digest();
@@ -110,6 +111,20 @@ export async function linkedShop() {
   const { recoveryCode } = ok(await owner.app.account.register(OWNER_LOGIN));
   await owner.sync();
   return { server, owner, point, recoveryCode };
+}
+
+export async function shopWithSale() {
+  const shop = await linkedShop();
+  await shop.owner.sell(5);
+  await shop.owner.sync();
+  return shop;
+}
+
+export async function signedInPhone(server, login = OWNER_LOGIN) {
+  const phone = await newPhone(server);
+  ok(await phone.app.account.signIn(login));
+  await phone.sync();
+  return phone;
 }
 
 export const loginOf = (name) => ({
