@@ -53,7 +53,10 @@ test('an entry recorded again on two of the owner’s phones is a duplicate', as
   const { owner, sale, kinds } = await team();
   await owner.must(c.voidEntry, { entry: sale });
   const second = await phoneBeside(owner);
-  for (const phone of [owner, second]) await phone.must(c.recordAgain, { entry: sale });
+  await owner.must(c.recordAgain, { entry: sale });
+  // The cash that goes back into the till with it is no second copy.
+  expect(await kinds()).toEqual([]);
+  await second.must(c.recordAgain, { entry: sale });
   await exchange(owner, second);
   expect(await kinds()).toEqual(['duplicate']);
 });
@@ -65,11 +68,32 @@ test('only what arrives after a deactivation is late', async () => {
   expect(await concerns()).toMatchObject([{ kind: 'late', items: [{ entry: { id: late } }] }]);
 });
 
+test('a void that arrives after a deactivation is late too, until its entry is recorded again', async () => {
+  const { owner, employee, sale, concerns } = await team();
+  await employee.must(c.voidEntry, { entry: sale });
+  await owner.must(c.setMember, { member: employee.member, status: 'deactivated' });
+  expect(await concerns()).toMatchObject([{ kind: 'late', items: [{ cancelled: { id: sale } }] }]);
+  await owner.must(c.recordAgain, { entry: sale });
+  expect(await concerns()).toEqual([]);
+});
+
 test.each([365, -365])('a clock that is %i days off gives an odd date', async (days) => {
   const { employee, concerns } = await team();
   employee.clock.time += days * DAY;
   const odd = await employee.must(c.sell, { lines: [{ amount: 700 }] });
   expect(await concerns()).toMatchObject([{ kind: 'oddDate', items: [{ entry: { id: odd } }] }]);
+});
+
+test('once the sale of a fast clock is mended, the right ones after it never turn odd', async () => {
+  const { owner, concerns } = await team();
+  owner.clock.time += 60 * DAY;
+  const odd = await owner.must(c.sell, { lines: [{ amount: 700 }] });
+  owner.clock.time -= 60 * DAY;
+  await owner.must(c.voidEntry, { entry: odd });
+  await owner.must(c.recordAgain, { entry: odd });
+  await owner.must(c.sell, { lines: [{ amount: 800 }] });
+  owner.clock.time += 61 * DAY;
+  expect(await concerns()).toEqual([]);
 });
 
 test('a closed shift is listed again with each further correction', async () => {

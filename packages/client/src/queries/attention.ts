@@ -32,7 +32,13 @@ function entrySearches({ today, now }: View, lastKey: number): [EntryKind, State
   const since = addDays(today, -RECENT_DAYS);
   const recent = (types: string[]): Statement =>
     sql`e.type IN ${list(types)} AND e.type <> 'sale' AND e.day >= ${since}`;
-  const dated = sql`e.point IS NOT NULL AND e.type NOT IN ('void', 'shiftOpening', 'shiftClosing') AND ${stands(sql`e.id`)}`;
+  const counted = sql`e.point IS NOT NULL AND e.type NOT IN ('shiftOpening', 'shiftClosing') AND ${stands(sql`e.id`)}`;
+  const dated = sql`${counted} AND e.type <> 'void'`;
+  const arrivedLately = sql`e.key > ${lastKey - RECENT_ENTRIES}`;
+  // A clock that was once ahead leaves every stamp ahead too. Once its entries are voided, it accuses no others.
+  const afterLaterDays = sql`(SELECT key FROM (
+    SELECT key, day, max(+day) OVER (ORDER BY key) AS reached FROM entries e WHERE ${arrivedLately} AND ${dated})
+    WHERE reached > date(day, ${`+${FAR_BEHIND_DAYS} days`}))`;
   return [
     [
       'duplicate',
@@ -44,6 +50,7 @@ function entrySearches({ today, now }: View, lastKey: number): [EntryKind, State
           WHERE d.balance > 0 GROUP BY d.holder, d.point, d.day, d.amount HAVING count(DISTINCT e.author) > 1
           UNION SELECT max(e.id), min(e.id) FROM entries v CROSS JOIN entries e ON e.copyOf = v.target
           WHERE v.type = 'void' AND v.type <> 'sale' AND v.day >= ${since} AND ${dated}
+            AND +e.type = (SELECT type FROM entries WHERE id = v.target)
           GROUP BY e.copyOf HAVING count(DISTINCT e.id) > 1`,
     ],
     [
@@ -52,15 +59,16 @@ function entrySearches({ today, now }: View, lastKey: number): [EntryKind, State
           CROSS JOIN members m ON m.id = ending.body ->> 'member' AND m.status <> 'active'
           CROSS JOIN entries e ON e.key > ending.key AND +e.author = m.id
           WHERE ending.type = 'member' AND ending.type <> 'sale' AND ending.day >= ${since}
-            AND ending.body ->> 'status' <> 'active' AND ${dated}`,
+            AND ending.body ->> 'status' <> 'active' AND ${counted}
+            AND NOT EXISTS (SELECT 1 FROM entries WHERE copyOf = e.target AND e.type = 'void')`,
     ],
     [
       'oddDate',
       // A stamp never falls behind what its phone had seen, so a time far before it comes from a wrong clock.
       sql`SELECT e.id, NULL AS other FROM entries e WHERE e.day > ${addDays(today, 1)} AND ${dated}
           UNION ALL SELECT e.id, NULL FROM entries e
-          WHERE e.key > ${lastKey - RECENT_ENTRIES} AND +e.stamp <= ${now + DAY_MS}
-            AND +e.day < ${addDays(today, -FAR_BEHIND_DAYS)} AND e.stamp - (e.body ->> 'at') > ${FAR_BEHIND_DAYS * DAY_MS} AND ${dated}`,
+          WHERE ${arrivedLately} AND +e.stamp <= ${now + DAY_MS}
+            AND +e.day < ${addDays(today, -FAR_BEHIND_DAYS)} AND iif(e.stamp - (e.body ->> 'at') > ${FAR_BEHIND_DAYS * DAY_MS}, e.key IN ${afterLaterDays}, false)`,
     ],
     [
       'voidedSale',

@@ -89,7 +89,8 @@ function useSubject(concern: Concern): { rows?: ReactNode; way?: { label: string
       way: { label: words.openImports, onPress: () => routes.navigate('Import', { kind: concern.what }) },
     };
   if (concern.kind === 'unreadable') return {};
-  const entry = (concern.items.find(({ entry }) => entry.type === 'return') ?? concern.items[0])?.entry.id;
+  const item = concern.items.find(({ entry }) => entry.type === 'return') ?? concern.items[0];
+  const entry = (item?.cancelled ?? item?.entry)?.id;
   return {
     rows: concern.items.map((item) => <EntryRow key={item.entry.id} item={item} dated />),
     way:
