@@ -4,8 +4,8 @@ import { fetchNetwork, systemTimers } from '@shop-ledger/client';
 import Sqlite from 'better-sqlite3';
 import { expect, test } from 'vitest';
 import { ok } from '../support/shop';
-import { caller, envelopes, pullAll, registeredOwner } from '../sync/callers';
-import { hire, newPhone, offlineOwner, OWNER_LOGIN, SERVER } from '../sync/world';
+import { caller, envelopes, invite, pullAll, random, registered, registeredOwner } from '../sync/callers';
+import { DAY_MS, hire, newPhone, offlineOwner, OWNER_LOGIN, SERVER } from '../sync/world';
 import { newDatabase, newFolder } from './engine';
 import { run, start } from './processes';
 
@@ -47,6 +47,26 @@ test('after a restore, phones refill what the backup lacked, with no one signing
   for (const phone of [ali, owner, fresh]) await phone.sync();
   expect(await fresh.sales()).toEqual([1, 2, 3]);
   expect(await owner.sales()).toEqual([1, 2, 3]);
+});
+
+test('a restore revives no cancelled invite, and deletes no account whose owner had changed their mind', async () => {
+  const [lost, restored, file] = [await newDatabase(), await newDatabase(), join(newFolder(), 'backup')];
+  const owner = await registeredOwner((await start(lost)).send);
+  const { code } = await invite(owner, random());
+  await owner.call('push', { entries: envelopes(5) });
+  await owner.call('deleteAccount', { secret: owner.login.secret });
+  await run(lost, ['backup', file]);
+  // As in a backup that is more than a week old.
+  new Sqlite(file).exec('UPDATE account SET deletes_at = 1').close();
+
+  await run(restored, ['restore', file]);
+  const { send } = await start(restored);
+  const page = await caller(send, { token: owner.accessToken })('pull');
+  expect(page.entries).toHaveLength(5);
+  expect(page.deletesAt - page.now).toBeGreaterThan(6 * DAY_MS);
+  expect(await (await registered(send)).call('redeemInvite', { code })).toMatchObject({
+    error: 'invite_invalid',
+  });
 });
 
 test('a backup made under pushes holds one moment of the log, and restores on SQLite', async () => {

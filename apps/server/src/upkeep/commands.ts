@@ -2,6 +2,7 @@
 import { existsSync, mkdirSync, writeFileSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { dirname } from 'node:path';
+import { limits } from '@shop-ledger/protocol';
 import { sql } from 'kysely';
 import { checkVersion, migrate } from '../database/migrations';
 import { postgresDatabase } from '../database/postgres';
@@ -59,6 +60,19 @@ export async function backUp({ dataDir, databaseUrl }: Place, file: string): Pro
   });
 }
 
+/**
+ * A backup cannot know what was called off after it. So its invites are withdrawn, and an account that was to be
+ * deleted gets its whole week again, where otherwise the first start might delete it.
+ */
+async function reopenDecisions(db: Database): Promise<void> {
+  await db.deleteFrom('invite').execute();
+  await db
+    .updateTable('account')
+    .set({ deletes_at: Date.now() + limits.deletionMs })
+    .where('deletes_at', 'is not', null)
+    .execute();
+}
+
 /** The whole backup is checked before anything changes, and it is never written to. */
 export async function restore({ dataDir, databaseUrl }: Place, file: string): Promise<string> {
   mustExist(file);
@@ -67,6 +81,7 @@ export async function restore({ dataDir, databaseUrl }: Place, file: string): Pr
     await blaming(file, () => snapshot(file, draft));
     const done = await editDraft(draft, async (db) => {
       await migrate(db);
+      await reopenDecisions(db);
       if (databaseUrl !== undefined) await copyToPostgres(db, databaseUrl);
       return `Restored ${file}. ${await describeContents(db)}`;
     });

@@ -17,7 +17,8 @@ export const syncWords = translations({
     incomplete: 'Totals may be incomplete: some entries cannot be read. Update the app.',
     clock: (moment: string) =>
       `This phone’s clock differs from the server’s, which says ${moment}. Check the date and time.`,
-    outOfStep: 'The recovery code was changed on another phone. Sign in again.',
+    outOfStep:
+      'The server knows another recovery code. Sign in again. If your password is refused, try the one before it.',
     enterInvite: 'Enter the invite',
     fetching: 'Fetching the shop’s records',
     resumes: 'If the connection drops, it carries on from where it stopped.',
@@ -38,7 +39,8 @@ export const syncWords = translations({
       'Место магазина на сервере закончилось, новые записи остаются на телефоне. Продавайте дальше и попросите администратора сервера добавить места.',
     incomplete: 'Итоги могут быть неполными: часть записей не читается. Обновите приложение.',
     clock: (moment) => `Часы телефона расходятся с сервером: там сейчас ${moment}. Проверьте дату и время.`,
-    outOfStep: 'Код восстановления сменили на другом телефоне. Войдите снова.',
+    outOfStep:
+      'На сервере другой код восстановления. Войдите снова. Если пароль не подходит, введите прежний.',
     enterInvite: 'Ввести код приглашения',
     fetching: 'Загружаем записи магазина',
     resumes: 'Если связь прервётся, загрузка продолжится с того же места.',
@@ -59,7 +61,8 @@ export const syncWords = translations({
       'Ҷойи мағоза дар сервер пур шуд, сабтҳои нав дар телефон мемонанд. Фурӯшро идома диҳед ва аз маъмури сервер ҷойи бештар пурсед.',
     incomplete: 'Ҳисобҳо шояд нопурра бошанд: баъзе сабтҳо хонда намешаванд. Барномаро нав кунед.',
     clock: (moment) => `Соати телефон аз сервер фарқ дорад: дар он ҷо ҳоло ${moment}. Сана ва вақтро санҷед.`,
-    outOfStep: 'Рамзи барқарорсозӣ дар телефони дигар иваз шуд. Аз нав ворид шавед.',
+    outOfStep:
+      'Дар сервер рамзи барқарорсозӣ дигар аст. Аз нав ворид шавед. Агар парол қабул нашавад, пароли пешинаро нависед.',
     enterInvite: 'Навиштани рамзи даъват',
     fetching: 'Сабтҳои мағоза гирифта мешаванд',
     resumes: 'Агар алоқа канда шавад, аз ҳамон ҷо идома меёбад.',
