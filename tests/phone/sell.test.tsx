@@ -94,3 +94,12 @@ test('a receipt goes to the share sheet in the customer’s language, with the a
     'Баракат\nЧек DAY\n\nНон, 3 дона: 11,00\n\nҲамагӣ: 11,00 сом.\nНақд: 5,00\nНасия: 6,00\n\nТашаккур!',
   );
 });
+
+test('erasing the phone takes the basket too', async () => {
+  await startInShop(({ must }) => must(addProduct, { name: 'Rice', price: 1200 }));
+  for (const button of ['New sale', 'Rice']) await tap(button);
+  const stored = await storedWith('Rice');
+  for (const button of ['Back', 'Settings', 'Erase this phone', 'Erase for good']) await tap(button);
+  await screen.findByRole('button', { name: 'Start as owner' });
+  await waitFor(async () => expect(await stored.read()).not.toContain('Rice'));
+});

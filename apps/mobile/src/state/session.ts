@@ -6,7 +6,7 @@ import { useCell, useValue } from 'tinybase/ui-react';
 import type { ExportJob } from './export-job';
 import type { Live, LiveRows } from './live';
 import type { TappedInvite } from './phone';
-import { usePreference, type Preference, type Update } from './preferences';
+import { PreferencesContext, usePreference, type Preference, type Update } from './preferences';
 
 export interface Session {
   shelf: Shelf;
@@ -58,4 +58,12 @@ export function useShopPreference<Value>(which: Preference<Value>): [Value, Upda
   const identity = useIdentity();
   const owner = useSession().isDemo ? 'demo' : `${identity?.business}/${identity?.member}`;
   return usePreference(useMemo(() => ({ ...which, key: `${owner}/${which.key}` }), [owner, which]));
+}
+
+/** Gives the way to delete every business's preferences, whose baskets and lists name goods and people. */
+export function useForgetShopPreferences(): () => void {
+  const store = use(PreferencesContext);
+  return () => {
+    for (const key of store.getValueIds()) if (key.includes('/')) store.delValue(key);
+  };
 }

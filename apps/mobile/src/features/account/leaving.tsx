@@ -5,7 +5,7 @@ import { syncWords } from '../../i18n/words/sync';
 import { google } from '../../platform/google';
 import { useFormats, useWords } from '../../state/language';
 import { usePhone, useSync } from '../../state/phone';
-import { useIsOwner } from '../../state/session';
+import { useForgetShopPreferences, useIsOwner } from '../../state/session';
 import { Button } from '../../ui/Button';
 import { Notice, Problem } from '../../ui/feedback';
 import { useConfirm } from '../../ui/overlays';
@@ -39,6 +39,7 @@ export function useErase(): () => Promise<void> {
     useConfirm(),
     useRefusalText(),
   ];
+  const forgetPreferences = useForgetShopPreferences();
   return async () => {
     const held = await account.held();
     if (!held.ok) return toast.error(say(held));
@@ -52,6 +53,7 @@ export function useErase(): () => Promise<void> {
       unsent: held.value.reduce((sum, { unsent }) => sum + (unsent ?? 0), 0),
     });
     if (!outcome.ok) return toast.error(say(outcome));
+    forgetPreferences();
     // Or the next owner's backups would go to this one's Drive.
     if (google.isConnected()) await google.disconnect();
   };
