@@ -14,7 +14,7 @@ export interface RecordEdit {
 /** Each field's value, with the stamp and id of the entry that set it. */
 export type Versions = Record<string, [value: unknown, stamp: number, id: Id]>;
 
-export const BUSINESS_RECORD = 'business';
+const BUSINESS_RECORD = 'business';
 
 export function editOf(entry: Entry): RecordEdit | undefined {
   const created = entry.stamp;

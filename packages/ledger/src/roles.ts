@@ -46,10 +46,6 @@ export function isVoidable(type: EntryType): boolean {
   return RULES[type].voidable === true;
 }
 
-export function employeeMayWrite(type: EntryType): boolean {
-  return RULES[type].employee === true;
-}
-
 /** Whether this author may write this entry in its scope. It never depends on who works where today. */
 export function mayWrite(entry: Entry): boolean {
   const byOwner = entry.author === OWNER;
@@ -58,7 +54,7 @@ export function mayWrite(entry: Entry): boolean {
   if (byOwner) return entry.type !== 'shiftOpening';
   if (entry.type === 'partyEdit')
     return entry.set.archived === undefined && entry.set.mergedInto === undefined;
-  return employeeMayWrite(entry.type);
+  return RULES[entry.type].employee === true;
 }
 
 /** Whether a void or a closing has any hold on its target: the owner's has, an employee's only on their own. */

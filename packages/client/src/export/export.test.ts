@@ -204,6 +204,9 @@ test('the file is named for the shop and the period, in characters that any phon
   await must(client.editBusiness, { set: { name: '../Мағозаи «Нур» 24/7?' } });
   const { name } = ok(await exportWorkbook(shop, { ...MARCH, language: 'ru' }));
   expect(name).toBe('Мағозаи Нур 24 7 2027-03-01_2027-03-31.xlsx');
+  await must(client.editBusiness, { set: { name: `🍉${'ж'.repeat(48)}𝐀𝐁🍉` } });
+  const shortened = ok(await exportWorkbook(shop, { ...MARCH, language: 'ru' })).name;
+  expect(shortened).toBe(`${'ж'.repeat(48)}𝐀 2027-03-01_2027-03-31.xlsx`);
   expect(await exportWorkbook(shop, { from: MARCH.to, to: MARCH.from })).toMatchObject({
     code: 'day_invalid',
   });

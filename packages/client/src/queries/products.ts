@@ -36,7 +36,7 @@ const stockOf = (view: View, point: Id | undefined): Statement =>
   sql`(SELECT coalesce(sum(qty), 0) FROM stock s WHERE ${carried(view, point)})`;
 
 /** `rest` follows `FROM products p`. */
-export async function selectProducts(view: View, point: Id | undefined, rest: Statement): Promise<Product[]> {
+async function selectProducts(view: View, point: Id | undefined, rest: Statement): Promise<Product[]> {
   const here = sql`FROM stock s WHERE ${carried(view, point)}`;
   const rows = await view.db.all<Omit<Product, 'barcodes'> & { barcodes: string }>(sql`
     SELECT p.id, p.name, p.fullName, p.unit, p.price, p.low AS threshold, p.barcodes, p.archived,
