@@ -31,12 +31,16 @@ export interface PartyFilter extends AtPoint {
   search?: string;
   /** `recent` puts first those who last took credit or paid. */
   order?: 'name' | 'recent';
+  /** With `recent`, those who deal only with other points than this one come last. */
+  regularsOf?: Id;
   limit?: number;
 }
 
 /** The people on the lists: not deleted, and not merged into another. */
-export const parties: Query<PartyFilter, Party[]> = (view, { point, role, search, order, limit = -1 }) => {
-  const lastSeen = sql`coalesce((SELECT max(stamp) FROM postings WHERE holder = p.id), created) DESC`;
+export const parties: Query<PartyFilter, Party[]> = (view, filter) => {
+  const { point, role, search, order, regularsOf, limit = -1 } = filter;
+  const stranger = sql`(SELECT max(a.point = ${regularsOf ?? null}) FROM accounts a WHERE a.holder = p.id) IS 0`;
+  const lastSeen = sql`${stranger}, coalesce((SELECT max(stamp) FROM postings WHERE holder = p.id), created) DESC`;
   return partiesWhere(
     view,
     point,

@@ -5,6 +5,7 @@ import { useState } from 'react';
 import { commonWords } from '../../i18n/words/common';
 import { sellWords } from '../../i18n/words/sell';
 import { useFormats, useWords } from '../../state/language';
+import { usePoints } from '../../state/points';
 import { useToday } from '../../state/session';
 import { Button } from '../../ui/Button';
 import { Chip } from '../../ui/choices';
@@ -38,7 +39,7 @@ function CreditSheet({
     useFormats(),
     useToday(),
   ];
-  const [due, setDue] = useState<Day>();
+  const [[due, setDue], { working }] = [useState<Day>(), usePoints()];
   const partPaid = (): void => {
     onClose();
     onPartPaid?.();
@@ -46,6 +47,7 @@ function CreditSheet({
   return (
     <PartyPicker
       role="customer"
+      regularsOf={working}
       title={`${common.methods.credit}: ${formats.money(balanceOf(terms).amount)}`}
       onPick={(to) => void checkout.finish(terms, 'credit', { to, due })}
       onClose={onClose}

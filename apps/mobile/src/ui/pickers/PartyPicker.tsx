@@ -37,6 +37,8 @@ interface PartyPickerProps {
   knownOnly?: boolean;
   /** Someone to leave out. */
   except?: Id;
+  /** The point whose own people come first. */
+  regularsOf?: Id;
   onPick: (party: PickedParty) => void;
   onClose: () => void;
 }
@@ -122,11 +124,11 @@ function NewPartySheet({ role, typed, children, onPick, onClose }: PartyPickerPr
 
 /** Picks a customer or a supplier, the most recent first, or takes down a new one. */
 export function PartyPicker(props: PartyPickerProps) {
-  const { role, title, children, knownOnly, except, onPick, onClose } = props;
+  const { role, title, children, knownOnly, except, regularsOf, onPick, onClose } = props;
   const words = useWords(commonWords);
   const [search, setSearch] = useState('');
   const [adding, setAdding] = useState(false);
-  const people = usePagedAnswer(parties, { role, search, order: 'recent' });
+  const people = usePagedAnswer(parties, { role, search, order: 'recent', regularsOf });
   return (
     <Sheet
       tall
