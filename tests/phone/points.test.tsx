@@ -17,3 +17,13 @@ test('a look at a stall, or a delivery to it, does not send the next sale there'
     'Sold: 12.00 TJS · Shop On credit: 12.00 · Zebo',
   );
 });
+
+test('a stall’s rent or old debt does not send the next sale there', async () => {
+  await startInShop(({ must }) => must(addPoint, { name: 'Stall' }));
+  for (const button of ['Expenses', 'Add', 'Point: Shop', /Stall$/, '4', 'Rent']) await tap(button);
+  await screen.findByText('Rent: 4.00 TJS · Stall');
+  for (const button of ['Back', 'Debts', 'Old debt', 'Point: Shop', /Stall$/]) await tap(button);
+  await screen.findByRole('button', { name: 'Point: Stall' });
+  for (const button of ['Back', 'Back', 'New sale', '7', 'Cash']) await tap(button);
+  expect(await screen.findByText(/^Sold/)).toHaveTextContent('Sold: 7.00 TJS · Shop');
+});

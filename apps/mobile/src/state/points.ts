@@ -1,6 +1,6 @@
 import type { Point } from '@shop-ledger/client';
 import type { Id } from '@shop-ledger/ledger';
-import { useMemo } from 'react';
+import { useMemo, useState } from 'react';
 import * as v from 'valibot';
 import { preference } from './preferences';
 import { useAllPoints, useIdentity, useShopPreference } from './session';
@@ -14,10 +14,12 @@ export interface Points {
   choices: Point[];
   /** Whose figures are shown. Undefined is all points. */
   viewed: Id | undefined;
-  /** Where a new entry goes: the viewed point, or under All points the one last chosen for an entry. */
+  /** Where a sale goes: the viewed point, or under All points the one last chosen on New sale. */
   working: Id | undefined;
   view(point: Id | undefined): void;
   workAt(point: Id): void;
+  /** A point's name, where there is more than one that it could be. */
+  placeOf(point: Id | undefined): string | undefined;
 }
 
 export function usePoints(): Points {
@@ -33,6 +35,13 @@ export function usePoints(): Points {
       working: viewed ?? offered(chosen.working) ?? choices[0]?.id,
       view: (point) => setChosen({ ...chosen, viewed: point }),
       workAt: (point) => setChosen({ viewed: viewed && point, working: point }),
+      placeOf: (point) => (choices.length > 1 ? choices.find(({ id }) => id === point)?.name : undefined),
     };
   }, [all, own, chosen, setChosen]);
+}
+
+/** Where one form's entries go. It starts where sales go, and choosing another point does not take them along. */
+export function useFormPoint(first?: Id): [Id | undefined, (point: Id) => void] {
+  const [[picked, pick], { choices, working }] = [useState(first), usePoints()];
+  return [choices.find(({ id }) => id === picked)?.id ?? working, pick];
 }

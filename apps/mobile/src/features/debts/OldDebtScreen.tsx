@@ -1,12 +1,12 @@
 import { addOldDebt, DEFAULT_CREDIT_DAYS, lookAlikes, type Party, type PartyRef } from '@shop-ledger/client';
-import { addDays, type Day } from '@shop-ledger/ledger';
+import { addDays, type Day, type Id } from '@shop-ledger/ledger';
 import { useRef, useState } from 'react';
 import { Keyboard, type TextInput } from 'react-native';
 import { commonWords } from '../../i18n/words/common';
 import { debtsWords } from '../../i18n/words/debts';
 import { entryWords } from '../../i18n/words/entries';
 import { useFormats, useWords } from '../../state/language';
-import { usePoints } from '../../state/points';
+import { useFormPoint } from '../../state/points';
 import { useShop, useToday } from '../../state/session';
 import { Button, IconButton } from '../../ui/Button';
 import { Problem } from '../../ui/feedback';
@@ -68,8 +68,11 @@ function SamePersonSheet({ alike, onAnswer, onClose }: SamePersonProps) {
 }
 
 /** The form of a debt from the notebook. After a save it is ready for the next line, with the same dates. */
-function useOldDebtForm({ role, party: given }: ScreenProps<'OldDebt'>['route']['params']) {
-  const [formats, shop, today, { working }] = [useFormats(), useShop(), useToday(), usePoints()];
+function useOldDebtForm(
+  { role, party: given }: ScreenProps<'OldDebt'>['route']['params'],
+  point: Id | undefined,
+) {
+  const [formats, shop, today] = [useFormats(), useShop(), useToday()];
   const [saver, typing, nameInput] = [useSave(), useTyping('money'), useRef<TextInput>(null)];
   const blank: Who = given ? { name: given.name, ref: given.id } : { name: '' };
   const [who, setWho] = useState(blank);
@@ -89,7 +92,7 @@ function useOldDebtForm({ role, party: given }: ScreenProps<'OldDebt'>['route'][
       role,
       party: ref,
       amount,
-      point: working,
+      point,
     };
     const done = `${name.trim()}: ${formats.money(amount)}`;
     if (!(await saver.save(addOldDebt, debt, { done, undo: true, inline: true, toastAt: 'top' }))) return;
@@ -108,14 +111,15 @@ function useOldDebtForm({ role, party: given }: ScreenProps<'OldDebt'>['route'][
 
 export function OldDebtScreen({ route: { params } }: ScreenProps<'OldDebt'>) {
   const [words, common, { types }] = [useWords(debtsWords), useWords(commonWords), useWords(entryWords)];
+  const [point, setPoint] = useFormPoint();
   const { who, setWho, nameInput, typing, details, setDetails, alike, setAlike, saver, saveFor, submit } =
-    useOldDebtForm(params);
+    useOldDebtForm(params, point);
   const [picking, setPicking] = useState(false);
   const { role } = params;
   return (
     <Screen
       title={types.oldDebt}
-      actions={<PointPicker purpose="working" />}
+      actions={<PointPicker value={point} onChange={setPoint} />}
       footer={<Button label={words.saveAndNext} onPress={submit} busy={saver.busy} />}
     >
       <TextField

@@ -6,7 +6,7 @@ import { commonWords } from '../../i18n/words/common';
 import { expensesWords } from '../../i18n/words/expenses';
 import { useAnswer } from '../../state/answers';
 import { useFormats, useWords } from '../../state/language';
-import { usePoints } from '../../state/points';
+import { useFormPoint, usePoints } from '../../state/points';
 import { useShop, useToday } from '../../state/session';
 import { Button } from '../../ui/Button';
 import { optionsOf, Tabs } from '../../ui/choices';
@@ -91,16 +91,17 @@ export function NewExpenseScreen({ navigation }: ScreenProps<'NewExpense'>) {
     useFormats(),
     useRoom(),
   ];
-  const [shop, today, { working }, saver, typing] = [
+  const [shop, today, { placeOf }, saver, typing] = [
     useShop(),
     useToday(),
     usePoints(),
     useSave(),
     useTyping('money'),
   ];
+  const [point, setPoint] = useFormPoint();
   const [form, setForm] = useState<{ method: Method; day?: Day; note: string }>({ method: 'cash', note: '' });
   const [askingGoods, setAskingGoods] = useState(false);
-  const [tills, amount] = [useTills(working), typing.value ?? 0];
+  const [tills, amount] = [useTills(point), typing.value ?? 0];
   const leave = useLeaveGuard(amount > 0 || form.note !== '');
   useLeadToShift(saver);
 
@@ -110,10 +111,11 @@ export function NewExpenseScreen({ navigation }: ScreenProps<'NewExpense'>) {
       note: form.note.trim() || undefined,
       amount,
       category,
-      point: working,
+      point,
       till: tills.chosen,
     };
-    const done = `${common.categories[category]}: ${formats.money(amount)}`;
+    const spent = `${common.categories[category]}: ${formats.money(amount)}`;
+    const done = [spent, placeOf(point)].filter(Boolean).join(' · ');
     if (await saver.save(addExpense, expense, { done, undo: true, inline: true }))
       leave(() => navigation.popTo('Expenses', { day: form.day ?? today }));
   }
@@ -131,7 +133,7 @@ export function NewExpenseScreen({ navigation }: ScreenProps<'NewExpense'>) {
   return (
     <Screen
       title={words.newExpense}
-      actions={<PointPicker purpose="working" />}
+      actions={<PointPicker value={point} onChange={setPoint} />}
       footer={<Categories onPick={pick} />}
     >
       <Tabs

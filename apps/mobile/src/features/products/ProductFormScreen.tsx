@@ -5,7 +5,7 @@ import { commonWords } from '../../i18n/words/common';
 import { productWords } from '../../i18n/words/products';
 import { useAnswer } from '../../state/answers';
 import { useWords } from '../../state/language';
-import { usePoints } from '../../state/points';
+import { useFormPoint, usePoints } from '../../state/points';
 import { Button } from '../../ui/Button';
 import { changedFields } from '../../ui/changes';
 import { Loading, Problem } from '../../ui/feedback';
@@ -19,7 +19,7 @@ import { isAtField, ProductFields, storedFields, type ProductForm } from './Prod
 const blank = (unit: Unit): ProductForm => ({ name: '', unit, barcodes: [], typedCode: '' });
 
 function Adding({ name = '' }: { name?: string }) {
-  const [words, common, { working: point }] = [useWords(productWords), useWords(commonWords), usePoints()];
+  const [words, common, [point, setPoint]] = [useWords(productWords), useWords(commonWords), useFormPoint()];
   const { save, problem, setProblem } = useSave();
   const [form, setForm] = useState({ ...blank('pcs'), name });
   const [added, setAdded] = useState(0);
@@ -54,7 +54,11 @@ function Adding({ name = '' }: { name?: string }) {
     </>
   );
   return (
-    <Screen title={common.newProduct} actions={<PointPicker purpose="working" />} footer={footer}>
+    <Screen
+      title={common.newProduct}
+      actions={<PointPicker value={point} onChange={setPoint} />}
+      footer={footer}
+    >
       <ProductFields key={added} form={form} onChange={change} problem={problem} />
     </Screen>
   );

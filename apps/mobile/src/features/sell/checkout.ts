@@ -27,13 +27,12 @@ export interface Checkout extends Pick<Saver, 'problem'> {
 
 export function useCheckout(kept: KeptForm<Basket>, customer: PickedParty | undefined): Checkout {
   const [words, common, formats] = [useWords(sellWords), useWords(commonWords), useFormats()];
-  const [saver, confirm, routes, { choices, working: point }] = [
+  const [saver, confirm, routes, { placeOf, working: point }] = [
     useSave(),
     useConfirm(),
     useRoutes(),
     usePoints(),
   ];
-  const place = choices.length > 1 && choices.find(({ id }) => id === point)?.name;
   useLeadToShift(saver);
 
   async function mayOwe({ name, known }: PickedParty, more: Money): Promise<boolean> {
@@ -50,7 +49,7 @@ export function useCheckout(kept: KeptForm<Basket>, customer: PickedParty | unde
     const { total, day } = terms;
     // One tap chose the point or the debtor, and this is the moment to see that it slipped.
     const done = [
-      [words.sold(formats.money(total)), place].filter(Boolean).join(' · '),
+      [words.sold(formats.money(total)), placeOf(point)].filter(Boolean).join(' · '),
       balance.kind === 'change' && balance.amount > 0 && `${words.change}: ${formats.amount(balance.amount)}`,
       credit &&
         pay.credit > 0 &&

@@ -5,7 +5,7 @@ import { useEffect, useState } from 'react';
 import * as v from 'valibot';
 import { useAnswer } from '../../state/answers';
 import { useKeptForm, type KeptForm } from '../../state/kept-form';
-import { usePoints } from '../../state/points';
+import { useFormPoint, usePoints } from '../../state/points';
 import { preference } from '../../state/preferences';
 import { useRoutes } from '../../ui/routes';
 import { useSave, type Saver } from '../../ui/save';
@@ -60,7 +60,6 @@ export interface Drafting extends Pick<KeptForm<GoodsDraft>, 'idToSave'> {
   draft: GoodsDraft;
   /** Where its goods are. Once it has a line, it stays there whichever point is looked at. */
   point: Id;
-  /** For this list only: the next sale stays where it was. */
   moveTo(point: Id): void;
   change(changes: Partial<GoodsDraft>): void;
   /** A product has one line. Undefined takes it out. */
@@ -81,8 +80,8 @@ export function useDraft(kind: GoodsKind): Drafting {
     useKeptForm(DRAFTS[kind]),
   ];
   const held = draft.lines.length > 0 ? points.choices.find(({ id }) => id === draft.point)?.id : undefined;
-  const [picked, pick] = useState(held);
-  const point = held ?? picked ?? points.working ?? '';
+  const [picked, pick] = useFormPoint(held);
+  const point = held ?? picked ?? '';
 
   const [found] = useState(draft.lines.map(({ product }) => product));
   const missing = useAnswer(missingProducts, found);

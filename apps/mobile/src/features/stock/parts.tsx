@@ -55,13 +55,12 @@ export function FinishSheet({
   onClose,
   children,
 }: FinishSheetProps) {
-  const [words, common, isOwner, { choices }] = [
+  const [words, common, isOwner, { placeOf }] = [
     useWords(stockWords),
     useWords(commonWords),
     useIsOwner(),
     usePoints(),
   ];
-  const place = choices.length > 1 && choices.find(({ id }) => id === point)?.name;
   const footer = (
     <>
       <Problem of={saver.problem} />
@@ -69,7 +68,11 @@ export function FinishSheet({
     </>
   );
   return (
-    <Sheet title={[words.titles[kind], place].filter(Boolean).join(' · ')} onClose={onClose} footer={footer}>
+    <Sheet
+      title={[words.titles[kind], placeOf(point)].filter(Boolean).join(' · ')}
+      onClose={onClose}
+      footer={footer}
+    >
       {children}
       <Details>
         {isOwner && kind !== 'count' && <DayDetail value={draft.day} onChange={(day) => change({ day })} />}

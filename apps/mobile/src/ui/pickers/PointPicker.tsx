@@ -10,25 +10,37 @@ import { Row } from '../Row';
 import { Sheet } from '../Sheet';
 import { useRoom } from '../theme';
 
-/** `viewed` chooses whose figures are shown, All points too; `working`, where a new entry goes. */
-type Purpose = 'viewed' | 'working';
+/** `viewed` chooses whose figures are shown, All points too; `working`, where sales go. A form has its own choice. */
+type Choosing = { purpose: 'viewed' | 'working' } | { value: Id | undefined; onChange: (point: Id) => void };
 
-export function PointSheet({ purpose, onClose }: { purpose: Purpose; onClose: () => void }) {
-  const [words, points] = [useWords(commonWords), usePoints()];
-  const all = purpose === 'viewed' ? [{ id: undefined, name: words.allPoints }] : [];
+function useChoice(choosing: Choosing): { value?: Id; onChange: (point: Id) => void; onAll?: () => void } {
+  const { viewed, view, working, workAt } = usePoints();
+  if (!('purpose' in choosing)) return choosing;
+  return choosing.purpose === 'working'
+    ? { value: working, onChange: workAt }
+    : { value: viewed, onChange: view, onAll: () => view(undefined) };
+}
+
+export function PointSheet({ onClose, ...choosing }: Choosing & { onClose: () => void }) {
+  const [words, { choices }, { value, onChange, onAll }] = [
+    useWords(commonWords),
+    usePoints(),
+    useChoice(choosing),
+  ];
+  const all = onAll ? [{ id: undefined, name: words.allPoints }] : [];
   const pick = (id: Id | undefined): void => {
-    if (purpose === 'working' && id) points.workAt(id);
-    else points.view(id);
+    if (id) onChange(id);
+    else onAll?.();
     onClose();
   };
   return (
     <Sheet title={words.point} onClose={onClose}>
       <Rows>
-        {[...all, ...points.choices].map(({ id, name }) => (
+        {[...all, ...choices].map(({ id, name }) => (
           <Row
             key={id ?? ''}
             title={name}
-            icon={id === points[purpose] ? 'radiobox-marked' : 'radiobox-blank'}
+            icon={id === value ? 'radiobox-marked' : 'radiobox-blank'}
             onPress={() => pick(id)}
           />
         ))}
@@ -38,11 +50,11 @@ export function PointSheet({ purpose, onClose }: { purpose: Purpose; onClose: ()
 }
 
 /** A chip for a title bar. Nothing shows while there is only one point to choose. */
-export function PointPicker({ purpose }: { purpose: Purpose }) {
-  const [words, points] = [useWords(commonWords), usePoints()];
+export function PointPicker(choosing: Choosing) {
+  const [words, { choices, placeOf }, { value }] = [useWords(commonWords), usePoints(), useChoice(choosing)];
   const [[open, setOpen], { width }] = [useState(false), useRoom()];
-  if (points.choices.length < 2) return null;
-  const name = points.choices.find(({ id }) => id === points[purpose])?.name ?? words.allPoints;
+  if (choices.length < 2) return null;
+  const name = placeOf(value) ?? words.allPoints;
   return (
     <View style={{ maxWidth: width / 3, marginRight: 4 }}>
       <Chip
@@ -52,7 +64,7 @@ export function PointPicker({ purpose }: { purpose: Purpose }) {
         endIcon="chevron-down"
         onPress={() => setOpen(true)}
       />
-      {open && <PointSheet purpose={purpose} onClose={() => setOpen(false)} />}
+      {open && <PointSheet {...choosing} onClose={() => setOpen(false)} />}
     </View>
   );
 }
