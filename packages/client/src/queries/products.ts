@@ -78,13 +78,16 @@ export const products: Query<ProductFilter, Product[]> = (
   );
 };
 
-/** The order of the tiles. Today's sales are left out of it, so that tiles keep their places through the day. */
+/**
+ * The order of the tiles: by sales, then what has lately come to this point, then the rest of the catalogue. Today is
+ * left out of it, so that tiles keep their places through the day.
+ */
 export const bestSellers: Query<AtPoint & { limit: number }, Product[]> = (view, { point, limit }) =>
   selectProducts(
     view,
     point,
     sql`JOIN (
-          SELECT id, coalesce(sales, 0) AS sales FROM products LEFT JOIN (
+          SELECT id, coalesce(sales, -1) AS sales FROM products LEFT JOIN (
             SELECT product AS id, sum(sales) AS sales
             FROM ${stockTotalsIn({ from: addDays(view.today, -BEST_SELLER_DAYS), to: addDays(view.today, -1) })}
             AND ${view.inSight(point)}

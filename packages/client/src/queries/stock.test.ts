@@ -122,3 +122,17 @@ test('a product is wanted for the point that is short of it, whatever the others
   expect(await shop.ask(c.toBuy, { days: 7 })).toMatchObject([{ name: 'Rice', left: 500, qty: 2000 }]);
   expect(await shop.ask(c.toBuy, { days: 7, point })).toEqual([]);
 });
+
+test('a stall’s tiles show its sellers, then what it was sent, and change only overnight', async () => {
+  const { must, shop, clock } = await ownersShop();
+  const stall = await must(c.addPoint, { name: 'Stall' });
+  const add = (name) => must(c.addProduct, { name, price: 500, stock: 9000 });
+  const [, tea, rice] = [await add('Oil'), await add('Tea'), await add('Rice')];
+  await must(c.transferStock, { to: stall, lines: [tea, rice].map((product) => ({ product, qty: 2000 })) });
+  await must(c.sell, { point: stall, lines: [{ product: rice, qty: 1000 }] });
+  const tiles = async () =>
+    (await shop.ask(c.bestSellers, { point: stall, limit: 9 })).map(({ name }) => name);
+  expect(await tiles()).toEqual(['Oil', 'Tea', 'Rice']);
+  clock.time += 24 * 3_600_000;
+  expect(await tiles()).toEqual(['Rice', 'Tea', 'Oil']);
+});
