@@ -1,6 +1,6 @@
 import { FlashList } from '@shopify/flash-list';
-import type { ReactElement, ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { useLayoutEffect, useRef, type ReactElement, type ReactNode } from 'react';
+import { StyleSheet, View, type ViewProps } from 'react-native';
 import { Loading } from './feedback';
 import { Divider } from './layout';
 import { GAP, RADIUS, useColors } from './theme';
@@ -19,6 +19,19 @@ interface ListProps<Item> {
   empty: ReactElement;
 }
 
+/**
+ * For every FlashList. A row's size is reported a moment late, and FlashList 2.0 throws if the list has lost that
+ * row meanwhile, as when a search narrows it. So the report goes to the cell as it is now, or nowhere.
+ */
+export function Cell({ onLayout, ...props }: ViewProps) {
+  const report = useRef(onLayout);
+  useLayoutEffect(() => {
+    report.current = onLayout;
+    return () => void (report.current = undefined);
+  }, [onLayout]);
+  return <View {...props} onLayout={(event) => report.current?.(event)} />;
+}
+
 /** Any number of rows in one card. Only those in sight are drawn. Put it in a `fixed` screen or a `tall` sheet. */
 export function List<Item>({ rows, more, keyOf, render, header, footer, empty }: ListProps<Item>) {
   const { card } = useColors();
@@ -26,6 +39,7 @@ export function List<Item>({ rows, more, keyOf, render, header, footer, empty }:
   return (
     <FlashList
       data={rows}
+      CellRendererComponent={Cell}
       keyExtractor={keyOf}
       onEndReached={more}
       onEndReachedThreshold={1}
