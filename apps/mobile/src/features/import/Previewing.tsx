@@ -15,7 +15,7 @@ import { ScrollView, View } from 'react-native';
 import { commonWords } from '../../i18n/words/common';
 import { importWords } from '../../i18n/words/import';
 import { useFormats, useWords } from '../../state/language';
-import { usePoints } from '../../state/points';
+import { useFormPoint } from '../../state/points';
 import { useShop } from '../../state/session';
 import { BigNumber, Figures } from '../../ui/Amount';
 import { Button } from '../../ui/Button';
@@ -109,7 +109,7 @@ function Summary({
 
 export function Previewing({ opened, onSave }: { opened: Opened; onSave: (job: ImportJob) => void }) {
   const [words, common, formats] = [useWords(importWords), useWords(commonWords), useFormats()];
-  const { working: point = '' } = usePoints();
+  const [point = '', setPoint] = useFormPoint();
   const [table, setTable] = useState(opened.tables[0]);
   const [choices, setChoices] = useState<Choices>({});
   const [filter, setFilter] = useState<(typeof FILTERS)[number]>('all');
@@ -148,7 +148,12 @@ export function Previewing({ opened, onSave }: { opened: Opened; onSave: (job: I
     </>
   );
   return (
-    <Screen fixed title={words.title} actions={<PointPicker purpose="working" />} footer={footer}>
+    <Screen
+      fixed
+      title={words.title}
+      actions={<PointPicker value={point} onChange={setPoint} />}
+      footer={footer}
+    >
       <List
         rows={preview && lines[filter]}
         header={header}
