@@ -1,5 +1,5 @@
 /** Random histories on several phones that hand each other entries in any order, with no server between them. */
-import { addPoint, Shelf } from '@shop-ledger/client';
+import { addPoint, needsAttention, Shelf } from '@shop-ledger/client';
 import { undoImport } from '@shop-ledger/client/import';
 import { diskInMemory } from '@shop-ledger/client/node';
 import { ENTRY_TYPES } from '@shop-ledger/ledger';
@@ -129,4 +129,25 @@ test('every phone agrees with the naive ledger, with any order of its entries, a
   });
   await fc.assert(property, { numRuns: HISTORIES, endOnFailure: true });
   expect([...typesWritten].sort()).toEqual([...ENTRY_TYPES].sort());
+}, 0);
+
+test('phones that are never apart leave the owner no clash to settle', async () => {
+  for (let seed = 0; seed < HISTORIES / 10; seed++) {
+    const dice = new Dice(seed);
+    const time = { now: Date.UTC(2027, 2, 1) };
+    const team = await newTeam(dice, time);
+    for (let step = 0; step < 200; step++) {
+      const shop = dice.pick(team);
+      time.now += dice.pick([1000, 1000, 1000, 3 * HOUR]);
+      const { command, input } = await randomAction(shop, dice);
+      const written = (await shop.do(command, input)).value?.entries ?? [];
+      if (written.length === 0) continue;
+      for (const other of team) await accept(other, (await visibleTo(other, shop)).slice(-written.length));
+      // Two people can still enter the same sum, and the owner can still void what a closed shift took.
+      const isClash = ({ kind, items }) =>
+        kind === 'duplicate' ? items[0].entry.author === items[1].entry.author : kind !== 'corrected';
+      const concerns = await team[0].ask(needsAttention, { settled: [] });
+      expect(concerns.filter(isClash), JSON.stringify({ seed, written })).toEqual([]);
+    }
+  }
 }, 0);
