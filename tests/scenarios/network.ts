@@ -2,7 +2,7 @@
 import { join } from 'node:path';
 import { members, readInviteLink, type Outcome } from '@shop-ledger/client';
 import { readSettings, startServer } from '@shop-ledger/server';
-import { StepRefused, valueOf, type Scene, type Step } from './scene';
+import { StepRefused, orRefused, type Scene, type Step } from './scene';
 import type { Phone, Stage } from './stage';
 
 const PASSWORD = 'apricots dry on the roof';
@@ -23,7 +23,7 @@ async function goOnline(stage: Stage): Promise<Phone> {
   }
   const owner = stage.phone();
   if (!owner.app.status.account) {
-    valueOf(
+    orRefused(
       await owner.app.account.register({
         server: stage.server,
         // A PostgreSQL database outlives the story, and holds the owners of earlier ones.
@@ -38,11 +38,11 @@ async function goOnline(stage: Stage): Promise<Phone> {
 /** A deactivated phone has done all that it may once it is turned away. */
 async function sync({ app }: Phone): Promise<void> {
   const outcome = await app.syncNow();
-  if (outcome.ok || outcome.code !== 'deactivated') valueOf(outcome);
+  if (outcome.ok || outcome.code !== 'deactivated') orRefused(outcome);
 }
 
 async function delivered(change: Promise<Outcome<{ delivered: boolean }>>): Promise<void> {
-  if (!valueOf(await change).delivered) throw new Error('the change did not reach the server');
+  if (!orRefused(await change).delivered) throw new Error('the change did not reach the server');
 }
 
 /** The phone that takes a step which is the owner's. An employee's phone refuses it. */
@@ -56,12 +56,12 @@ export const networkSteps: Record<string, Step> = {
     const team = await teamOf(scene);
     const known = (await scene.shop.ask(members)).find((member) => member.name === name);
     const member = known?.id ?? scene.shop.newId();
-    const invite = valueOf(await team.invite({ member, name, point: await scene.pointOrFirst() }));
+    const invite = orRefused(await team.invite({ member, name, point: await scene.pointOrFirst() }));
     const link = readInviteLink(invite.link);
     if (!link) throw new StepRefused('invite_invalid');
 
     const phone = await scene.stage.addPhone(name);
-    valueOf(await phone.app.joinByLink(link, { email: `${member}@example.com`, password: PASSWORD }));
+    orRefused(await phone.app.joinByLink(link, { email: `${member}@example.com`, password: PASSWORD }));
     await sync(phone);
     await sync(scene.phone);
   },

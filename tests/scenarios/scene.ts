@@ -16,7 +16,7 @@ export type Line = Record<string, any>;
 
 export class StepRefused extends Error {}
 
-export function valueOf<Value>(result: Result<Value, string>): Value {
+export function orRefused<Value>(result: Result<Value, string>): Value {
   if (!result.ok) throw new StepRefused(result.code);
   return result.value;
 }
@@ -26,7 +26,7 @@ function found<Value>(value: Value | undefined): Value {
   return value;
 }
 
-const decimal = (parse: (text: string) => Result<number>) => (text: string) => valueOf(parse(String(text)));
+const decimal = (parse: (text: string) => Result<number>) => (text: string) => orRefused(parse(String(text)));
 export const money = decimal(parseMoney);
 export const quantity = decimal(parseQuantity);
 

@@ -1,7 +1,7 @@
 /** The steps that one phone takes alone. */
 import * as client from '@shop-ledger/client';
 import type { Id } from '@shop-ledger/ledger';
-import { money, optional, quantity, valueOf, type Line, type Scene, type Step } from './scene';
+import { money, optional, quantity, orRefused, type Line, type Scene, type Step } from './scene';
 
 /** A step that runs one command, at the point that the line names. */
 function step<Input>(
@@ -9,7 +9,7 @@ function step<Input>(
   read: (scene: Scene, line: Line) => Promise<Input>,
 ): Step {
   return async (scene, line) =>
-    valueOf(await scene.shop.do(command, { point: await scene.point(), ...(await read(scene, line)) })).id;
+    orRefused(await scene.shop.do(command, { point: await scene.point(), ...(await read(scene, line)) })).id;
 }
 
 async function soldLine(scene: Scene, line: Line): Promise<client.SoldLine> {
@@ -58,7 +58,7 @@ const deleteCustomer = step(client.editParty, async (scene, line) => ({
 
 export const steps: Record<string, Step> = {
   async setup(scene, line) {
-    return valueOf(await scene.shop.setUp({ business: line.business, firstPoint: line.point })).id;
+    return orRefused(await scene.shop.setUp({ business: line.business, firstPoint: line.point })).id;
   },
   async clock(scene, line) {
     scene.phone.daysOff = line.days;

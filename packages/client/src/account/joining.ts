@@ -24,7 +24,7 @@ import {
 } from './credentials';
 import type { InviteLink } from './invite-link';
 import type { Ledgers, Switching } from './ledgers';
-import { admit } from './signing-in';
+import { enterAs } from './signing-in';
 
 /** An invite that the server has bound to this phone. */
 interface Redeemed {
@@ -69,7 +69,7 @@ async function takeSeat(
   const { business, member, point } = invite;
   if (!(await ledgers.keyring.employeeKey(invite).read())) fail('invite_invalid');
   await ledgers.keyring.joining().remove();
-  await admit(ledgers, visitor, signedIn, { business, member }, switching, async (transaction) => {
+  await enterAs(ledgers, visitor, signedIn, { business, member }, switching, async (transaction) => {
     await transaction.setIdentity({ business, member, point });
     // A phone that was deactivated has read nothing since.
     await startOver(transaction, member);

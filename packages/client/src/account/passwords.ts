@@ -11,7 +11,7 @@ import { fail } from '../sync/failure';
 import { checkPassword, type Credentials, knock, readLink, logIn, tryLogin, visit } from './credentials';
 import { keysOnServer, replaceSecrets } from './escrow';
 import type { Ledgers, Switching } from './ledgers';
-import { admit, admitOwner, ownerKeys } from './signing-in';
+import { enterAs, enterAsOwner, ownerKeys } from './signing-in';
 
 export interface SecretsChange {
   password: string;
@@ -44,7 +44,7 @@ export async function changeSecrets(
   if (keys && change.newRecoveryCode) keys = withNewRecoveryCode(keys, ports.random);
   await replaceSecrets(ledgers, visitor, signedIn, after, keys && { business: identity.business, keys });
   if (keys) await keyring.ownerKeys(identity.business).write(keys);
-  await admit(ledgers, after, signedIn, identity, {}, async () => undefined);
+  await enterAs(ledgers, after, signedIn, identity, {}, async () => undefined);
   return { recoveryCode: keys ? writeRecoveryCode(keys.recovery) : null };
 }
 
@@ -110,5 +110,5 @@ export async function resetPassword(ledgers: Ledgers, reset: PasswordReset): Pro
 
   const byPassword = await wrapKeys(ports, business, keys, visitor.wrappingKey);
   const signedIn = await visitor.remote.call('recover', { ...knock(visitor), recoveryProof, byPassword });
-  await admitOwner(ledgers, visitor, signedIn, reset);
+  await enterAsOwner(ledgers, visitor, signedIn, reset);
 }

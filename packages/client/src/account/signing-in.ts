@@ -23,7 +23,7 @@ export async function ownerKeys(ledgers: Ledgers): Promise<OwnerKeys> {
 }
 
 /** Keeps the session, and opens the holder's ledger. */
-export async function admit(
+export async function enterAs(
   ledgers: Ledgers,
   { server, email, device }: Visitor,
   { refreshToken }: SignedIn,
@@ -35,7 +35,7 @@ export async function admit(
   await ledgers.enter(holder, { server, email }, switching, prepare);
 }
 
-export async function admitOwner(
+export async function enterAsOwner(
   ledgers: Ledgers,
   visitor: Visitor,
   signedIn: SignedIn,
@@ -49,7 +49,7 @@ export async function admitOwner(
   if (toText(keys.recovery) !== toText(fromServer.recovery)) {
     await replaceSecrets(ledgers, visitor, signedIn, visitor, { business, keys });
   }
-  await admit(ledgers, visitor, signedIn, holder, switching, (transaction) =>
+  await enterAs(ledgers, visitor, signedIn, holder, switching, (transaction) =>
     transaction.setIdentity(holder),
   );
   return keys;
@@ -63,7 +63,7 @@ async function linkBusiness(ledgers: Ledgers, visitor: Visitor): Promise<OwnerKe
     ...knock(visitor),
     business: { id: business, key: keyIdOf(keys.businessKey), escrow },
   });
-  return admitOwner(ledgers, visitor, signedIn, {});
+  return enterAsOwner(ledgers, visitor, signedIn, {});
 }
 
 export async function register(
@@ -76,7 +76,7 @@ export async function register(
   return { recoveryCode: writeRecoveryCode(keys.recovery) };
 }
 
-async function admitEmployee(
+async function enterAsEmployee(
   ledgers: Ledgers,
   visitor: Visitor,
   signedIn: SignedIn,
@@ -88,7 +88,7 @@ async function admitEmployee(
   // Records that are on the phone open either way. The status then says why they do not sync.
   if (!maySync && !ledgers.holds(holder)) fail('invite_needed');
   ledgers.checkRoomFor(holder, switching);
-  await admit(ledgers, visitor, signedIn, holder, switching, async (transaction) => {
+  await enterAs(ledgers, visitor, signedIn, holder, switching, async (transaction) => {
     if (!transaction.memory.identity) await transaction.setIdentity({ ...holder, point: point ?? undefined });
   });
 }
@@ -101,9 +101,9 @@ export async function signIn(ledgers: Ledgers, input: Credentials & Switching): 
   const here = ledgers.shop.store.identity;
 
   if (membership?.member === OWNER) {
-    await admitOwner(ledgers, visitor, signedIn, input);
+    await enterAsOwner(ledgers, visitor, signedIn, input);
   } else if (membership) {
-    await admitEmployee(
+    await enterAsEmployee(
       ledgers,
       visitor,
       signedIn,

@@ -4,7 +4,7 @@ import { digest } from '../keys/bytes';
 import { agree, commitmentTo, inviteSecrets, linkKeyOf, publicKeyOf, sealGrant } from '../keys/handshake';
 import type { SentInvite } from '../keys/keyring';
 import { members } from '../queries/business';
-import { attempt, fail, failedWith, type Outcome, valueOf } from '../sync/failure';
+import { attempt, fail, failedWith, orFail, type Outcome } from '../sync/failure';
 import { writeInviteLink } from './invite-link';
 import type { Ledgers } from './ledgers';
 import { ownerKeys } from './signing-in';
@@ -40,9 +40,9 @@ export class Team {
       const { ledgers } = this;
       const { business } = ledgers.owner;
       // Being offline is found out before anything is written, and a block gets there before it is lifted.
-      valueOf(await ledgers.round());
+      orFail(await ledgers.round());
       await this.enlist(who);
-      valueOf(await ledgers.round());
+      orFail(await ledgers.round());
 
       const { member } = who;
       const seed = ledgers.ports.random(32);
@@ -141,7 +141,7 @@ export class Team {
   private change(change: Parameters<typeof setMember>[1]): Delivery {
     return attempt(async () => {
       if (!(await this.listed(change.member))) fail('not_found', 'member');
-      valueOf(await this.ledgers.shop.do(setMember, change));
+      orFail(await this.ledgers.shop.do(setMember, change));
       return { delivered: (await this.ledgers.round()).ok };
     });
   }
@@ -158,7 +158,7 @@ export class Team {
       listed?.status === 'active' &&
       (name ?? listed.name) === listed.name &&
       (point ?? listed.point) === listed.point;
-    if (!unchanged) valueOf(await this.ledgers.shop.do(setMember, { member, name, point, status: 'active' }));
+    if (!unchanged) orFail(await this.ledgers.shop.do(setMember, { member, name, point, status: 'active' }));
   }
 
   private withInvite<Value>(member: Id, work: (sent: SentInvite) => Promise<Value>): Promise<Outcome<Value>> {

@@ -1,5 +1,5 @@
 /** What a ledger remembers of its own backups, and what follows from that. */
-import { dayAt } from '@shop-ledger/ledger';
+import { DAY_MS, dayAt } from '@shop-ledger/ledger';
 import type { Phone } from '../account/phone';
 import { isCodeSaved } from '../account/saved-code';
 import { recoveryIdOf } from '../keys/owner-keys';
@@ -8,7 +8,7 @@ import { readMeta, type Transaction } from '../store/transaction';
 import { attempt, type Outcome } from '../sync/failure';
 
 const HISTORY = 'backups';
-const WEEK_MS = 7 * 86_400_000;
+const WEEK_MS = 7 * DAY_MS;
 
 export type BackupPlace = 'drive' | 'file';
 

@@ -3,7 +3,7 @@ import type { Phone } from '../account/phone';
 import { Drive, type DriveFile } from '../drive/drive';
 import type { GoogleAccount } from '../drive/google';
 import { DriveError } from '../drive/requests';
-import { attempt, valueOf } from '../sync/failure';
+import { attempt, orFail } from '../sync/failure';
 import { type BackupResult, settle, stage, stop, type Watch } from './failure';
 import { MAX_BACKUP_BYTES } from './file';
 import { type Backup, makeBackup } from './make';
@@ -38,7 +38,7 @@ export class DriveBackups {
     return this.run(watch, async (drive) => {
       const appProperties = { [KIND[0]]: KIND[1], business };
       await drive.create({ name, bytes, appProperties }, stage(watch, 0.5, 1).onProgress);
-      valueOf(await keptIn('drive'));
+      orFail(await keptIn('drive'));
       await prune(drive, earlier.value, made.value);
       return undefined;
     });

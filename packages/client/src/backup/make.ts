@@ -2,7 +2,7 @@ import { dayAt, type Id } from '@shop-ledger/ledger';
 import type { Phone } from '../account/phone';
 import { isCodeSaved } from '../account/saved-code';
 import { recoveryIdOf } from '../keys/owner-keys';
-import { attempt, type Outcome, valueOf } from '../sync/failure';
+import { attempt, orFail, type Outcome } from '../sync/failure';
 import { writeBackup } from './contents';
 import { type BackupResult, settle, stop, type Watch } from './failure';
 import { type BackupPlace, noteBackup } from './history';
@@ -20,7 +20,7 @@ export function makeBackup(phone: Phone, watch: Watch = {}): Promise<BackupResul
   const make = async (): Promise<Backup> => {
     const { ports, owner, shop } = phone.ledgers;
     const { business } = owner;
-    const keys = valueOf(await phone.account.ownerKeys());
+    const keys = orFail(await phone.account.ownerKeys());
     if (!(await isCodeSaved(shop.store, keys))) stop('recovery_code_unsaved');
     const at = ports.clock.now();
     const made = { at, recoveryId: recoveryIdOf(keys.recovery) };

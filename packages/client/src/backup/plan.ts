@@ -34,7 +34,7 @@ export interface Target {
 }
 
 /** A second ledger beside one that syncs would strand what that one has not sent. */
-export function targetOf(ledgers: Ledgers, { business }: Contents): Target {
+export function wayToRestore(ledgers: Ledgers, { business }: Contents): Target {
   const holder = { business, member: OWNER };
   if (isSame(ledgers.shop.store.identity, holder) && ledgers.status.account) return { way: 'add' };
   const shelved = ledgers.shelved(holder);
@@ -64,7 +64,7 @@ async function compare(contents: Contents, ours: Store | undefined, watch: Watch
 }
 
 export async function survey(ledgers: Ledgers, contents: Contents, watch: Watch): Promise<Survey> {
-  const { way, closed } = targetOf(ledgers, contents);
+  const { way, closed } = wayToRestore(ledgers, contents);
   const { store } = ledgers.shop;
   const isOurs = closed === undefined && store.identity?.business === contents.business;
   const { descriptions, entries, added, differences } = await (closed === undefined

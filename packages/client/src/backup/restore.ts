@@ -5,13 +5,13 @@ import { isCodeSaved, noteCodeSaved } from '../account/saved-code';
 import { mergeOwnerKeys, type OwnerKeys, recoveryIdOf } from '../keys/owner-keys';
 import { sql } from '../store/sql';
 import type { Store } from '../store/store';
-import { attempt, fail, valueOf } from '../sync/failure';
+import { attempt, fail, orFail } from '../sync/failure';
 import { acceptPage, type Contents } from './contents';
 import { type BackupResult, settle, stop, tick, type Watch } from './failure';
 import { outlineOf } from './file';
 import { noteRestored } from './history';
 import { countEntries, missingFrom } from './overlap';
-import { type RestorePlan, type Survey, survey, targetOf } from './plan';
+import { type RestorePlan, type Survey, survey, wayToRestore } from './plan';
 import { unlock } from './unlock';
 
 /** A backup that has been read to its end and found whole. Nothing has changed yet. */
@@ -91,7 +91,7 @@ async function add(
   });
   tick(watch, 1);
   await adoptKeys(ledgers, contents);
-  valueOf(await shop.doAll([{ draft: ({ db }) => descriptions.draftsToPutBack(db) }]));
+  orFail(await shop.doAll([{ draft: ({ db }) => descriptions.draftsToPutBack(db) }]));
 }
 
 /**
@@ -110,7 +110,7 @@ export function openBackup(
     let { shop } = ledgers;
 
     const restore = async (watch: Watch): Promise<undefined> => {
-      const { way, closed } = targetOf(ledgers, contents);
+      const { way, closed } = wayToRestore(ledgers, contents);
       // What was agreed to, and the keys that opened the file, held for the ledger that was open then.
       if (ledgers.shop !== shop || way !== surveyed.plan.way) stop('cancelled');
       if (way === 'replace') return void (await replace(ledgers, contents, surveyed, watch));

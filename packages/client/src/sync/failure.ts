@@ -79,7 +79,7 @@ export function fail(code: OnlineCode | RefusalCode, field?: string): never {
 }
 
 /** Carries a refusal on, as the failure of the step that met it. */
-export function valueOf<Value>(outcome: Outcome<Value>): Value {
+export function orFail<Value>(outcome: Outcome<Value>): Value {
   return outcome.ok ? outcome.value : fail(outcome.code, outcome.field);
 }
 
