@@ -132,7 +132,8 @@ const noPhone = () => [undefined];
 /** For each: how often, the phones that it can happen to, and what happens. */
 export const DAILY_LIFE = {
   act: [34, anyPhone, act],
-  importOrUndo: [3, ({ owners }) => owners, importOrUndo],
+  // An import may write a count, which the older app does not know.
+  importOrUndo: [3, ({ owners }) => owners.filter((phone) => !phone.isOlderApp), importOrUndo],
   sync: [16, ({ phones }) => idle(phones), (world, phone) => phone.sync().then(() => carry(world, phone))],
   carry: [14, ({ phones }) => phones.filter((phone) => phone.flight), carry],
   strayArrives: [8, ({ strays }) => strays.map(({ phone }) => phone), strayArrives],
