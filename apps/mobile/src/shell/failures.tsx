@@ -26,7 +26,7 @@ function Failure({
   return (
     <Frame footer={footer}>
       <View style={{ flexGrow: 1, justifyContent: 'center' }}>
-        <Empty icon="alert-circle-outline" title={title} message={message} />
+        <Empty alone icon="alert-circle-outline" title={title} message={message} />
         {error instanceof Error && (
           <Text variant="small" size={12} tone="muted" center selectable>
             {error.message}

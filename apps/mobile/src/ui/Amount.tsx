@@ -1,19 +1,20 @@
 import type { Money } from '@shop-ledger/ledger';
 import { View } from 'react-native';
 import { useFormats } from '../state/language';
+import { lineSize, widthOf } from './fit';
+import { CARD_PADDING } from './layout';
 import { Digits, Text } from './Text';
-import { useRoom, type Tone } from './theme';
+import { MARGIN, useRoom, type Tone } from './theme';
 
 const SIZES = { hero: 40, big: 26 };
-/** The width of a heavy digit, as a share of its height. */
-const DIGIT_WIDTH = 0.66;
+const UNIT = { size: 16, most: 1.15 };
 
 interface BigNumberProps {
   text: string;
   unit: string;
   variant?: keyof typeof SIZES;
   tone?: Tone;
-  /** Overrides the variant's size. */
+  /** Overrides the variant's size, which grows with large text. */
   size?: number;
   /** The width that other things on its line take. */
   beside?: number;
@@ -21,21 +22,15 @@ interface BigNumberProps {
 }
 
 /** The number that matters on a screen. A long one shrinks, and is never cut. */
-export function BigNumber({
-  text,
-  unit,
-  variant = 'hero',
-  tone,
-  size = SIZES[variant],
-  beside = 0,
-  testID,
-}: BigNumberProps) {
-  const room = useRoom().width - 112 - beside;
-  const fitted = Math.min(size, room / (text.length * DIGIT_WIDTH));
+export function BigNumber({ text, unit, variant = 'hero', tone, size, beside = 0, testID }: BigNumberProps) {
+  const { width, textScale } = useRoom();
+  const unitWidth = widthOf(` ${unit}`, UNIT.size * Math.min(textScale, UNIT.most), 'strong');
+  const room = width - 2 * (MARGIN + CARD_PADDING) - unitWidth - beside;
+  const fitted = Math.min(size ?? SIZES[variant] * Math.min(textScale, 1.3), lineSize(text, room, 'heavy'));
   return (
     <Digits variant={variant} tone={tone} size={fitted} most={1} testID={testID}>
       {text}
-      {unit !== '' && <Text variant="strong" tone={tone} most={1.15}>{`\u00a0${unit}`}</Text>}
+      {unit !== '' && <Text variant="strong" tone={tone} {...UNIT}>{`\u00a0${unit}`}</Text>}
     </Digits>
   );
 }

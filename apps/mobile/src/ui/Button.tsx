@@ -8,7 +8,7 @@ import {
 } from 'react-native';
 import { Icon, type IconName } from './Icon';
 import { Text } from './Text';
-import { GAP, RADIUS, TARGET, useColors, type Colors, type Tone } from './theme';
+import { GAP, RADIUS, TARGET, useColors, useRoom, type Colors, type Tone } from './theme';
 
 export interface TapProps extends Omit<PressableProps, 'style'> {
   style?: StyleProp<ViewStyle>;
@@ -61,7 +61,7 @@ export function Button({
   busy,
   testID,
 }: ButtonProps) {
-  const colors = useColors();
+  const [colors, { largeText, narrow }] = [useColors(), useRoom()];
   const { fill, tone } = KINDS[kind];
   return (
     <Tap
@@ -74,18 +74,19 @@ export function Button({
         styles.button,
         fill ? { backgroundColor: colors[fill] } : { minHeight: TARGET },
         (stacked || note !== undefined) && styles.stacked,
+        stacked && !icon && { minHeight: TARGET },
         grow && styles.grow,
       ]}
     >
       {busy ? (
         <ActivityIndicator color={colors[tone]} aria-hidden />
       ) : (
-        icon && <Icon name={icon} tone={tone} size={stacked ? 20 : 22} />
+        icon && (stacked || !largeText) && <Icon name={icon} tone={tone} size={stacked ? 20 : 22} />
       )}
       <Text
         variant={stacked ? 'label' : 'strong'}
-        size={stacked ? 13 : undefined}
-        most={stacked ? 1.15 : grow ? 1.3 : 1.6}
+        size={stacked ? (narrow && icon ? 12 : 13) : undefined}
+        most={stacked ? 1.2 : grow ? 1.3 : 1.6}
         tone={tone}
         center
       >

@@ -108,6 +108,7 @@ export function ServerField({ form: { values, set }, step }: FormProps) {
       <Text
         variant="small"
         tone="muted"
+        most={1.3}
         style={{ flex: 1, minWidth: 0 }}
       >{`${words.server}: ${values.server}`}</Text>
       <IconButton

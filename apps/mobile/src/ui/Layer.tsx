@@ -1,6 +1,7 @@
 import type { ReactNode } from 'react';
 import { Modal } from 'react-native';
 import { Curtain, useIsCurtained } from './Curtain';
+import { TextLimit } from './Text';
 
 interface LayerProps {
   label: string;
@@ -20,7 +21,9 @@ export function Layer({ label, onBack, children }: LayerProps) {
       aria-label={curtained ? undefined : label}
       onRequestClose={() => curtained || onBack()}
     >
-      <Curtain>{children}</Curtain>
+      <TextLimit value={Infinity}>
+        <Curtain>{children}</Curtain>
+      </TextLimit>
     </Modal>
   );
 }

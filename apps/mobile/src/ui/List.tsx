@@ -1,6 +1,7 @@
 import { FlashList } from '@shopify/flash-list';
 import { useLayoutEffect, useRef, type ReactElement, type ReactNode } from 'react';
 import { StyleSheet, View, type ViewProps } from 'react-native';
+import { SCROLLS_BY_KEYS } from '../platform/scrolling';
 import { Loading } from './feedback';
 import { Divider } from './layout';
 import { GAP, RADIUS, useColors } from './theme';
@@ -38,6 +39,7 @@ export function List<Item>({ rows, more, keyOf, render, header, footer, empty }:
   const last = (rows?.length ?? 0) - 1;
   return (
     <FlashList
+      {...SCROLLS_BY_KEYS}
       data={rows}
       CellRendererComponent={Cell}
       keyExtractor={keyOf}

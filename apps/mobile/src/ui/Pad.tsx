@@ -7,7 +7,7 @@ import { BigNumber } from './Amount';
 import { Tap } from './Button';
 import { Icon } from './Icon';
 import { useIsInFront } from './overlays';
-import { Digits } from './Text';
+import { Digits, TextLimit } from './Text';
 import { TARGET, useColors, useRoom } from './theme';
 import { pressKey, typedValue, type NumberKind, type PadKey } from './typing';
 
@@ -35,7 +35,7 @@ export function Pad({ onKey }: { onKey: (key: PadKey) => void }) {
   const spoken: Partial<Record<PadKey, string>> = { '.': words.decimalMark, erase: words.erase };
   const gap = short ? 5 : 8;
   return (
-    <View style={{ gap }}>
+    <View style={{ gap }} testID="pad">
       {KEYS.map((row) => (
         <View key={row[0]} style={{ flexDirection: 'row', gap }}>
           {row.map((key) => (
@@ -116,7 +116,7 @@ export function Readout({ typing: { kind, typed, value }, unit, children }: Read
         size={short ? 38 : 50}
         testID="readout"
       />
-      {children}
+      <TextLimit value={short ? 1.15 : 1.4}>{children}</TextLimit>
     </View>
   );
 }

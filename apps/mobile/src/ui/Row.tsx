@@ -1,11 +1,13 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Tap } from './Button';
+import { widthOf } from './fit';
 import { Icon, type IconName } from './Icon';
 import { Digits, Text } from './Text';
 import { useColors, useRoom, type Signal, type Tone } from './theme';
 
-const DIGIT_WIDTH = 10;
+/** More letters than this need most of the row's width. */
+const MANY_LETTERS = 70;
 /** A longer sum grows less with large text, since it must never be broken over two lines. */
 const LONG_SUM = 10;
 
@@ -25,6 +27,8 @@ export interface RowProps {
   end?: ReactNode;
   /** It leads to another screen. */
   chevron?: boolean;
+  /** Makes it one of a set of choices. */
+  chosen?: boolean;
   /** It was voided. */
   struck?: boolean;
   onPress?: () => unknown;
@@ -39,16 +43,20 @@ export function Row({
   icon,
   start,
   end,
+  chosen,
   struck,
   onPress,
   testID,
   ...look
 }: RowProps) {
-  const { largeText, width } = useRoom();
+  const { largeText, narrow, textScale, width } = useRoom();
+  const figureWidth =
+    Math.max(widthOf(value ?? '', 16, 'strong'), widthOf(valueNote ?? '', 14, 'regular')) * textScale;
+  const wordy = title.length + (subtitle?.length ?? 0) > MANY_LETTERS;
   // A long sum beside the words would leave them a column of a few letters.
-  const stacked = largeText || (value?.length ?? 0) * DIGIT_WIDTH > width * 0.36;
+  const stacked = largeText || figureWidth > width * (wordy ? 0.22 : 0.35);
   // Past this, a long Tajik word is wider than a narrow phone.
-  const most = width < 360 ? 1.5 : undefined;
+  const most = narrow ? 1.5 : undefined;
   const figure = value !== undefined && (
     <View style={!stacked && styles.figure}>
       <Digits
@@ -67,6 +75,7 @@ export function Row({
   );
   const content = (
     <>
+      {chosen !== undefined && <Icon name={chosen ? 'radiobox-marked' : 'radiobox-blank'} tone="green" />}
       {start ??
         (icon && !largeText && <Icon name={icon} tone={struck ? 'muted' : (look.iconTone ?? 'green')} />)}
       <View style={styles.words}>
@@ -87,7 +96,7 @@ export function Row({
   return (
     <View style={styles.outer} testID={testID}>
       {onPress ? (
-        <Tap onPress={() => onPress()} style={styles.row}>
+        <Tap onPress={() => onPress()} accessibilityState={{ selected: chosen }} style={styles.row}>
           {content}
         </Tap>
       ) : (

@@ -2,6 +2,7 @@ import { useEffect, useRef, useState, type ReactNode } from 'react';
 import { KeyboardAvoidingView, Pressable, ScrollView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { commonWords } from '../i18n/words/common';
+import { SCROLLS_BY_KEYS } from '../platform/scrolling';
 import { useWords } from '../state/language';
 import { IconButton } from './Button';
 import { Layer } from './Layer';
@@ -48,7 +49,11 @@ export function Sheet({ title, onClose, actions, footer, tall, children }: Sheet
           style={[
             styles.sheet,
             tall && styles.tall,
-            { backgroundColor: colors.ground, paddingBottom: insets.bottom + MARGIN },
+            {
+              backgroundColor: colors.ground,
+              borderColor: colors.line,
+              paddingBottom: insets.bottom + MARGIN,
+            },
           ]}
         >
           <View style={styles.header}>
@@ -60,7 +65,11 @@ export function Sheet({ title, onClose, actions, footer, tall, children }: Sheet
             {tall ? (
               <View style={[styles.body, styles.tall]}>{children}</View>
             ) : (
-              <ScrollView keyboardShouldPersistTaps="handled" contentContainerStyle={styles.body}>
+              <ScrollView
+                {...SCROLLS_BY_KEYS}
+                keyboardShouldPersistTaps="handled"
+                contentContainerStyle={styles.body}
+              >
                 {children}
               </ScrollView>
             )}
@@ -79,6 +88,8 @@ const styles = StyleSheet.create({
     width: '100%',
     maxWidth: COLUMN,
     flexShrink: 1,
+    // In the dark, the scrim alone does not set it off.
+    borderTopWidth: 1,
     borderTopLeftRadius: 22,
     borderTopRightRadius: 22,
   },

@@ -1,3 +1,4 @@
+import { createContext, use } from 'react';
 import { Text as NativeText, type TextProps as NativeProps, type TextStyle } from 'react-native';
 import { textZoom } from '../platform/text-size';
 import { FONTS, useColors, type Tone } from './theme';
@@ -25,6 +26,9 @@ export interface TextProps extends NativeProps {
   most?: number;
 }
 
+/** A cap on the enlargement of all text inside, where words must stay smaller than the number beside them. */
+export const TextLimit = createContext(Infinity);
+
 export function fontOf(
   variant: Variant,
   size = VARIANTS[variant].size,
@@ -48,16 +52,15 @@ export function Text({
   style,
   ...props
 }: TextProps) {
+  const limit = Math.min(most ?? VARIANTS[variant].most, use(TextLimit));
   const look: TextStyle = {
-    ...fontOf(variant, size, most),
+    ...fontOf(variant, size, limit),
     color: useColors()[tone],
     flexShrink: 1,
     textAlign: center ? 'center' : undefined,
     textDecorationLine: struck ? 'line-through' : undefined,
   };
-  return (
-    <NativeText maxFontSizeMultiplier={most ?? VARIANTS[variant].most} {...props} style={[look, style]} />
-  );
+  return <NativeText maxFontSizeMultiplier={limit} {...props} style={[look, style]} />;
 }
 
 /** Digits that keep their width, so that sums line up and do not jump. */

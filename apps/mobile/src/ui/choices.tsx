@@ -1,12 +1,15 @@
 import { StyleSheet, View } from 'react-native';
 import { Tap } from './Button';
+import { lineSize } from './fit';
 import { Icon, type IconName } from './Icon';
 import { Text } from './Text';
-import { TARGET, useColors } from './theme';
+import { MARGIN, TARGET, useColors, useRoom } from './theme';
 
 export interface Option<Value> {
   value: Value;
   label: string;
+  /** A chip shows it in place of the label. */
+  icon?: IconName;
 }
 
 interface ChoiceProps<Value> {
@@ -23,9 +26,14 @@ export function optionsOf<Value extends string>(
   return values.map((value) => ({ value, label: labels[value] }));
 }
 
+const TAB_TEXT = 14;
+const TAB_PADDING = 14;
+
 /** Two to four views of one screen. */
 export function Tabs<Value>({ options, value, onChange }: ChoiceProps<Value>) {
-  const colors = useColors();
+  const [colors, { width }] = [useColors(), useRoom()];
+  const room = width - 2 * MARGIN - options.length * TAB_PADDING;
+  const fits = lineSize(options.map(({ label }) => label).join(''), room, 'strong') / TAB_TEXT;
   return (
     <View role="tablist" style={[styles.track, { backgroundColor: colors.well }]}>
       {options.map((option) => {
@@ -39,7 +47,13 @@ export function Tabs<Value>({ options, value, onChange }: ChoiceProps<Value>) {
             style={styles.tab}
           >
             <View style={[styles.thumb, selected && { backgroundColor: colors.card }]}>
-              <Text variant="label" tone={selected ? 'ink' : 'muted'} most={1.4} center>
+              <Text
+                variant="label"
+                tone={selected ? 'ink' : 'muted'}
+                size={TAB_TEXT}
+                most={Math.max(Math.min(fits, 1.4), 1)}
+                center
+              >
                 {option.label}
               </Text>
             </View>
@@ -66,7 +80,7 @@ interface ChipProps {
 
 /** It looks smaller than it is: the whole 48 dp take the tap. */
 export function Chip({ label, onPress, icon, endIcon, selected, spoken, tight, testID }: ChipProps) {
-  const colors = useColors();
+  const [colors, { narrow }] = [useColors(), useRoom()];
   const tone = selected ? 'onAction' : 'ink';
   return (
     <Tap
@@ -80,6 +94,7 @@ export function Chip({ label, onPress, icon, endIcon, selected, spoken, tight, t
       <View
         style={[
           styles.chip,
+          narrow && styles.narrow,
           tight && styles.tight,
           { backgroundColor: selected ? colors.action : colors.well },
         ]}
@@ -89,9 +104,9 @@ export function Chip({ label, onPress, icon, endIcon, selected, spoken, tight, t
           <Text
             variant="label"
             tone={tone}
-            size={tight ? 13 : undefined}
-            most={tight ? 1.15 : 1.5}
-            numberOfLines={tight ? 2 : 1}
+            size={tight || narrow ? 13 : undefined}
+            most={tight ? 1.15 : 1.6}
+            numberOfLines={2}
           >
             {label}
           </Text>
@@ -107,7 +122,7 @@ export function Chips<Value>({ label, options, value, onChange }: ChoiceProps<Va
   return (
     <View>
       {label !== undefined && (
-        <Text variant="label" tone="muted">
+        <Text variant="label" tone="muted" most={1.7}>
           {label}
         </Text>
       )}
@@ -115,7 +130,9 @@ export function Chips<Value>({ label, options, value, onChange }: ChoiceProps<Va
         {options.map((option, index) => (
           <Chip
             key={index}
-            label={option.label}
+            label={option.icon ? '' : option.label}
+            spoken={option.label}
+            icon={option.icon}
             selected={option.value === value}
             onPress={() => onChange(option.value)}
           />
@@ -138,11 +155,13 @@ const styles = StyleSheet.create({
     flexShrink: 1,
     justifyContent: 'center',
   },
+  narrow: { paddingHorizontal: 10 },
   tight: { paddingRight: 6, paddingVertical: 2, gap: 0 },
   chip: {
     minHeight: 38,
     borderRadius: 19,
     paddingHorizontal: 12,
+    paddingVertical: 4,
     flexDirection: 'row',
     gap: 4,
     alignItems: 'center',

@@ -11,8 +11,11 @@ export type SlotName =
   | 'homeBadge'
   /** Under Home's figures: only what needs attention now. */
   | 'homeNotice'
-  /** `Rows` in Settings. */
-  | 'settings'
+  /** `Rows` in the groups of Settings, and below them all for what cannot be undone. */
+  | 'settingsShop'
+  | 'settingsRecords'
+  | 'settingsApp'
+  | 'settingsEnd'
   /** Mounted for as long as a business is open. It draws nothing. */
   | 'background';
 

@@ -15,20 +15,22 @@ interface EmptyProps {
   title: string;
   /** What to do first. */
   message?: string;
+  /** It fills a page that has no title bar, so its title is the page's. */
+  alone?: boolean;
   children?: ReactNode;
 }
 
-export function Empty({ icon, title, message, children }: EmptyProps) {
+export function Empty({ icon, title, message, alone, children }: EmptyProps) {
   return (
     <View style={styles.empty}>
       <View style={[styles.badge, { backgroundColor: useColors().greenSoft }]}>
         <Icon name={icon} tone="green" size={32} />
       </View>
-      <Text variant="strong" center>
+      <Text variant="strong" most={1.7} center {...(alone && { role: 'heading', 'aria-level': 1 })}>
         {title}
       </Text>
       {message !== undefined && (
-        <Text variant="small" tone="muted" center>
+        <Text variant="small" tone="muted" most={1.7} center>
           {message}
         </Text>
       )}

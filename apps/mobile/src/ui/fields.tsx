@@ -5,10 +5,11 @@ import { commonWords } from '../i18n/words/common';
 import { useFormats, useWords } from '../state/language';
 import { Button, IconButton, Tap } from './Button';
 import { Problem } from './feedback';
+import { widthOf } from './fit';
 import { Icon, type IconName } from './Icon';
 import { Pad, Readout, useTyping } from './Pad';
 import { Sheet } from './Sheet';
-import { Digits, fontOf, Text } from './Text';
+import { Digits, fontOf, Text, TextLimit } from './Text';
 import { TARGET, useColors, useRoom } from './theme';
 import type { NumberKind } from './typing';
 
@@ -30,20 +31,29 @@ export function otherProblem(problem: Refusal | undefined, ...fields: string[]):
   return problemOf(problem, ...fields) ? undefined : problem;
 }
 
-function Labelled({ label, hint, problem, grow, children }: FieldProps & { children: ReactNode }) {
-  const { largeText } = useRoom();
+interface LabelledProps extends FieldProps {
+  /** What it shows. A field that shares a row takes all of it if this needs the room. */
+  text?: string;
+  children: ReactNode;
+}
+
+function Labelled({ label, hint, problem, grow, text = '', children }: LabelledProps) {
+  const { largeText, textScale, width } = useRoom();
+  const wide = largeText || widthOf(text, 16 * textScale, 'strong') > width / 2 - 40;
   return (
-    <View style={[styles.field, grow && styles.grow, grow && largeText && { flexBasis: '100%' }]}>
-      <Text variant="label" tone="muted">
-        {label}
-      </Text>
-      {children}
-      <Problem of={problem} />
-      {hint !== undefined && !problem && (
-        <Text variant="small" tone="muted">
-          {hint}
+    <View style={[styles.field, grow && styles.grow, grow && wide && { flexBasis: '100%' }]}>
+      <TextLimit value={1.7}>
+        <Text variant="label" tone="muted">
+          {label}
         </Text>
-      )}
+        {children}
+        <Problem of={problem} />
+        {hint !== undefined && !problem && (
+          <Text variant="small" tone="muted">
+            {hint}
+          </Text>
+        )}
+      </TextLimit>{' '}
     </View>
   );
 }
@@ -59,13 +69,16 @@ function useBox(problem: unknown, focused = false) {
   ];
 }
 
+/** What is typed cannot wrap, and past this a narrow phone shows too little of it. */
+const INPUT_MOST = 1.5;
+
 function Input({ style, ...props }: TextInputProps & { ref?: Ref<TextInput> }) {
   const colors = useColors();
-  const { fontFamily, fontSize } = fontOf('body');
+  const { fontFamily, fontSize } = fontOf('body', undefined, INPUT_MOST);
   return (
     <TextInput
       placeholderTextColor={colors.muted}
-      maxFontSizeMultiplier={2}
+      maxFontSizeMultiplier={INPUT_MOST}
       {...props}
       style={[styles.input, { fontFamily, fontSize, color: colors.ink }, style]}
     />
@@ -106,7 +119,7 @@ export function PickField({ text, placeholder = '', icon, onPress, ...field }: P
     onPress();
   };
   return (
-    <Labelled {...field}>
+    <Labelled {...field} text={text}>
       <Tap
         aria-label={text === undefined ? field.label : `${field.label}: ${text}`}
         onPress={open}
@@ -115,6 +128,7 @@ export function PickField({ text, placeholder = '', icon, onPress, ...field }: P
         <Digits
           variant={text === undefined ? 'body' : 'strong'}
           tone={text === undefined ? 'muted' : 'ink'}
+          most={INPUT_MOST}
           style={styles.picked}
         >
           {text ?? placeholder}
@@ -193,8 +207,13 @@ interface SearchBoxProps extends TextInputProps {
   end?: ReactNode;
 }
 
+/** The screen's margins, the lens and the padding. */
+const SEARCH_FRAME = 74;
+
 export function SearchBox({ end, ...input }: SearchBoxProps) {
-  const [words, { largeText }] = [useWords(commonWords), useRoom()];
+  const [words, { width, textScale }] = [useWords(commonWords), useRoom()];
+  const room = width - SEARCH_FRAME - (end ? TARGET : 0);
+  const fits = widthOf(input.placeholder, 16 * Math.min(textScale, INPUT_MOST), 'regular') <= room;
   return (
     <View style={[styles.search, { backgroundColor: useColors().card }]}>
       <Icon name="magnify" tone="muted" size={22} />
@@ -204,8 +223,8 @@ export function SearchBox({ end, ...input }: SearchBoxProps) {
         autoCapitalize="none"
         returnKeyType="search"
         {...input}
-        // A placeholder cannot wrap, and in large text only one word fits.
-        placeholder={largeText ? words.search : input.placeholder}
+        // A placeholder cannot wrap.
+        placeholder={fits ? input.placeholder : words.search}
         style={styles.searchInput}
       />
       {input.value !== '' && (

@@ -3,13 +3,14 @@ import { useIsFocused } from '@react-navigation/native';
 import { createContext, use, useMemo, useState, type ReactNode } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 import { commonWords } from '../i18n/words/common';
+import { SCROLLS_BY_KEYS } from '../platform/scrolling';
 import { useWords } from '../state/language';
 import { Button } from './Button';
 import { useIsCurtained } from './Curtain';
 import { Layer } from './Layer';
 import { Card } from './layout';
 import { Text } from './Text';
-import { COLUMN, useColors } from './theme';
+import { COLUMN, MARGIN, useColors } from './theme';
 
 export interface Question {
   title: string;
@@ -77,11 +78,15 @@ export function Dialog({ within }: { within?: OpenSheet }) {
     <Layer label={asked.title} onBack={() => asked.answer(false)}>
       <View style={[styles.scrim, { backgroundColor: colors.scrim }]}>
         <Card style={styles.dialog}>
-          <ScrollView contentContainerStyle={styles.words}>
-            <Text variant="title" role="heading">
+          <ScrollView {...SCROLLS_BY_KEYS} contentContainerStyle={styles.words}>
+            <Text variant="title" most={1.15} role="heading">
               {asked.title}
             </Text>
-            {asked.message !== undefined && <Text tone="muted">{asked.message}</Text>}
+            {asked.message !== undefined && (
+              <Text tone="muted" most={1.4}>
+                {asked.message}
+              </Text>
+            )}
           </ScrollView>
           <Button
             label={asked.confirm}
@@ -130,7 +135,7 @@ export function OverlayProvider({ children }: { children: ReactNode }) {
 }
 
 const styles = StyleSheet.create({
-  scrim: { flex: 1, alignItems: 'center', justifyContent: 'center', padding: 20 },
+  scrim: { flex: 1, alignItems: 'center', justifyContent: 'center', padding: MARGIN },
   dialog: { width: '100%', maxWidth: COLUMN - 80, maxHeight: '90%', padding: 18 },
   words: { gap: 8, paddingBottom: 8 },
 });

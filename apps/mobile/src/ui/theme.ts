@@ -84,10 +84,18 @@ export interface Room {
   largeText: boolean;
   /** There is little height, as on a 320×568 phone. */
   short: boolean;
+  /** There is little width, as on the same phone. */
+  narrow: boolean;
 }
 
 export function useRoom(): Room {
   const { width, height, fontScale } = useWindowDimensions();
   const textScale = fontScale * textZoom();
-  return { width: Math.min(width, COLUMN), textScale, largeText: textScale > 1.3, short: height < 680 };
+  return {
+    width: Math.min(width, COLUMN),
+    textScale,
+    largeText: textScale > 1.3,
+    short: height < 680,
+    narrow: width < 360,
+  };
 }

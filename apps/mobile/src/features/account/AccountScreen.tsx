@@ -21,13 +21,8 @@ function useLastSync(): string {
   return at === null ? words.never : words.last(formats.moment(at));
 }
 
-function OwnRows() {
-  const [words, routes, account, erase] = [
-    useWords(accountWords),
-    useRoutes(),
-    useSync('account'),
-    useErase(),
-  ];
+function OwnRow() {
+  const [words, routes, account] = [useWords(accountWords), useRoutes(), useSync('account')];
   const [{ icon, text }, last] = [useSyncSummary(), useLastSync()];
   return (
     <Rows>
@@ -48,13 +43,23 @@ function OwnRows() {
           onPress={() => routes.navigate('Register')}
         />
       )}
-      {!account && <Row icon="cellphone-remove" iconTone="red" title={words.erase} onPress={erase} />}
     </Rows>
   );
 }
 
-export function AccountRows() {
-  return useSession().isDemo ? null : <OwnRows />;
+export function AccountRow() {
+  return useSession().isDemo ? null : <OwnRow />;
+}
+
+function Erase() {
+  const [words, erase] = [useWords(accountWords), useErase()];
+  return <Row icon="cellphone-remove" iconTone="red" title={words.erase} onPress={erase} />;
+}
+
+/** With an account, it is on the account's own screen. */
+export function EraseRow() {
+  const [{ isDemo }, account] = [useSession(), useSync('account')];
+  return <Rows>{!isDemo && !account && <Erase />}</Rows>;
 }
 
 export function AccountScreen({ navigation }: ScreenProps<'Account'>) {
@@ -71,7 +76,7 @@ export function AccountScreen({ navigation }: ScreenProps<'Account'>) {
     useSyncSummary(),
     useLastSync(),
   ];
-  const [signOut, erase, step] = [useSignOut(), useErase(), useStep()];
+  const [signOut, step] = [useSignOut(), useStep()];
   const [deleting, setDeleting] = useState(false);
   return (
     <Screen
@@ -122,7 +127,7 @@ export function AccountScreen({ navigation }: ScreenProps<'Account'>) {
         <Row icon="logout" title={words.signOut} onPress={signOut} />
       </Rows>
       <Rows>
-        <Row icon="cellphone-remove" iconTone="red" title={words.erase} onPress={erase} />
+        <Erase />
         {deletesAt === null && (
           <Row icon="delete-outline" iconTone="red" title={words.delete} onPress={() => setDeleting(true)} />
         )}

@@ -30,6 +30,7 @@ export function FirstSync() {
     <Frame footer={footer}>
       <View style={{ flexGrow: 1, justifyContent: 'center' }}>
         <Empty
+          alone
           icon="cloud-download-outline"
           title={words.fetching}
           message={problem ? say({ code: problem }) : undefined}

@@ -1,5 +1,5 @@
 import type { Feature } from '../../ui/feature';
-import { AccountRows, AccountScreen } from './AccountScreen';
+import { AccountRow, EraseRow, AccountScreen } from './AccountScreen';
 import { ChangePasswordScreen, ResetPasswordScreen } from './passwords';
 import { RecoveryCodeScreen } from './RecoveryCodeScreen';
 import { RegisterScreen, SignInScreen, WaysIn } from './signing-in';
@@ -21,5 +21,6 @@ export const account: Feature = {
   welcome: WaysIn,
   homeBadge: SyncBadge,
   homeNotice: HomeNotices,
-  settings: AccountRows,
+  settingsRecords: AccountRow,
+  settingsEnd: EraseRow,
 };

@@ -10,7 +10,7 @@ import { usePhone } from '../../state/phone';
 import { Button } from '../../ui/Button';
 import { Loading, Notice, Problem, Progress } from '../../ui/feedback';
 import { Icon } from '../../ui/Icon';
-import { Card, Rows } from '../../ui/layout';
+import { Card, FigureCard, Rows } from '../../ui/layout';
 import { useConfirm } from '../../ui/overlays';
 import { useRoutes } from '../../ui/routes';
 import { Row } from '../../ui/Row';
@@ -26,7 +26,7 @@ function LastBackup({ standing: { lastAt, unprotected } }: { standing: BackupSta
   const [words, age] = [useWords(backupWords), useAge()];
   const isSafe = lastAt !== null && !unprotected;
   return (
-    <Card style={{ alignItems: 'center', gap: 4 }}>
+    <FigureCard style={{ alignItems: 'center', gap: 4 }}>
       <Icon
         name={isSafe ? 'shield-check-outline' : 'shield-alert-outline'}
         tone={isSafe ? 'green' : 'amber'}
@@ -43,7 +43,7 @@ function LastBackup({ standing: { lastAt, unprotected } }: { standing: BackupSta
       <Text variant="small" tone="muted" center>
         {words.why}
       </Text>
-    </Card>
+    </FigureCard>
   );
 }
 

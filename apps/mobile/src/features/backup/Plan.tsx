@@ -2,7 +2,7 @@ import type { RestorePlan } from '@shop-ledger/client/backup';
 import { backupWords } from '../../i18n/words/backup';
 import { useFormats, useWords } from '../../state/language';
 import { Notice } from '../../ui/feedback';
-import { Card } from '../../ui/layout';
+import { Card, FigureCard } from '../../ui/layout';
 import { Fact } from '../../ui/Row';
 import { Text } from '../../ui/Text';
 
@@ -29,14 +29,14 @@ export function Plan({ plan }: { plan: RestorePlan }) {
   const changesNothing = added + returning.length + changed.length === 0 && !setAside;
   return (
     <>
-      <Card style={{ gap: 4 }}>
+      <FigureCard style={{ gap: 4 }}>
         <Text variant="strong">{plan.title}</Text>
         <Text variant="big">{formats.moment(plan.madeAt)}</Text>
 
         {(['entries', 'products', 'customers'] as const).map((part) => (
           <Fact key={part} label={holds[part]} value={formats.decimal(String(plan[part]))} />
         ))}
-      </Card>
+      </FigureCard>
       <Notice
         signal="green"
         icon="information-outline"

@@ -7,7 +7,7 @@ export const backup: Feature = {
   welcomeScreens: { Restore: RestoreScreen },
   screens: { Backup: BackupScreen, Restore: RestoreScreen },
   welcome: RestoreButton,
-  settings: SettingsRows,
+  settingsRecords: SettingsRows,
   homeNotice: HomeNotice,
   background: Background,
 };

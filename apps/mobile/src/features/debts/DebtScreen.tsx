@@ -10,7 +10,7 @@ import { useFormats, useWords } from '../../state/language';
 import { Amount } from '../../ui/Amount';
 import { Button } from '../../ui/Button';
 import { Problem } from '../../ui/feedback';
-import { Card, Heading, Rows } from '../../ui/layout';
+import { FigureCard, Heading, Rows } from '../../ui/layout';
 import type { ScreenProps } from '../../ui/routes';
 import { Fact, Row } from '../../ui/Row';
 import { useSave, type SaveOptions } from '../../ui/save';
@@ -29,7 +29,7 @@ function DebtCard({ debt, party }: DebtPage) {
   const due = useDueText()(debt.due);
   const isOpen = debt.status === 'open';
   return (
-    <Card>
+    <FigureCard>
       <View>
         <Text variant="small" tone="muted">
           {words.debtBalance}
@@ -54,7 +54,7 @@ function DebtCard({ debt, party }: DebtPage) {
       />
       <Fact label={common.amount} value={formats.amount(debt.amount)} />
       <Fact label={common.dueDate} value={formats.date(debt.due)} testID="debt-due" />
-    </Card>
+    </FigureCard>
   );
 }
 

@@ -14,7 +14,7 @@ import { Button, IconButton } from '../../ui/Button';
 import { optionsOf, Tabs } from '../../ui/choices';
 import { Empty } from '../../ui/feedback';
 import { SearchBox } from '../../ui/fields';
-import { Buttons, Card, Line } from '../../ui/layout';
+import { Buttons, FigureCard, Line } from '../../ui/layout';
 import { List } from '../../ui/List';
 import { PointPicker } from '../../ui/pickers/PointPicker';
 import { useRoutes, type ScreenProps } from '../../ui/routes';
@@ -29,7 +29,7 @@ export const ROLES: readonly Role[] = ['customer', 'supplier'];
 function Totals({ total, overdue }: DebtBook) {
   const [words, common, formats] = [useWords(debtsWords), useWords(commonWords), useFormats()];
   return (
-    <Card>
+    <FigureCard>
       <Line wrap style={{ justifyContent: 'space-between', alignItems: 'flex-start', columnGap: 16 }}>
         <View accessible>
           <Text variant="small" tone="muted">
@@ -48,7 +48,7 @@ function Totals({ total, overdue }: DebtBook) {
           </View>
         )}
       </Line>
-    </Card>
+    </FigureCard>
   );
 }
 
@@ -118,11 +118,14 @@ export function DebtsScreen({ navigation, route }: ScreenProps<'Debts'>) {
   const searching = search !== undefined;
 
   const actions = (
-    <IconButton
-      icon={searching ? 'magnify-close' : 'magnify'}
-      label={searching ? common.close : common.search}
-      onPress={() => setSearch(searching ? undefined : '')}
-    />
+    <>
+      <PointPicker purpose="viewed" />
+      <IconButton
+        icon={searching ? 'magnify-close' : 'magnify'}
+        label={searching ? common.close : common.search}
+        onPress={() => setSearch(searching ? undefined : '')}
+      />
+    </>
   );
   const footer = !searching && (
     <Buttons>
@@ -154,7 +157,6 @@ export function DebtsScreen({ navigation, route }: ScreenProps<'Debts'>) {
   );
   return (
     <Screen title={words.title} fixed actions={actions} footer={footer}>
-      <PointPicker purpose="viewed" />
       {twoSides && (
         <Tabs
           options={optionsOf(ROLES, words.sides)}

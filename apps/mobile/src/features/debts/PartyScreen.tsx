@@ -13,13 +13,13 @@ import { Amount } from '../../ui/Amount';
 import { Button, IconButton } from '../../ui/Button';
 import { useDescriber } from '../../ui/entries/describe';
 import { Empty, Notice } from '../../ui/feedback';
-import { Buttons, Card } from '../../ui/layout';
+import { Buttons, FigureCard } from '../../ui/layout';
 import { List } from '../../ui/List';
 import { aboutParty } from '../../ui/pickers/PartyPicker';
 import { useRoutes, type ScreenProps } from '../../ui/routes';
 import { Fact } from '../../ui/Row';
 import { useSave } from '../../ui/save';
-import { Screen } from '../../ui/Screen';
+import { FullTitle, Screen } from '../../ui/Screen';
 import { Text } from '../../ui/Text';
 import { useDueText } from './due';
 import { LineRow } from './lines';
@@ -48,7 +48,8 @@ function BalanceCard({ party, owing, accounts }: AccountPage) {
     owing && remindedOn && words.remindedOn(formats.date(remindedOn)),
   ].filter(Boolean);
   return (
-    <Card>
+    <FigureCard>
+      <FullTitle>{party.name}</FullTitle>
       <View>
         <Text variant="small" tone="muted">
           {place ? `${label} · ${place}` : label}
@@ -60,7 +61,9 @@ function BalanceCard({ party, owing, accounts }: AccountPage) {
         />
         {due && (
           <Text variant="small" tone={due.tone ?? 'muted'}>
-            {owing.overdue > 0 ? `${due.text} · ${words.dueOn(formats.date(owing.due))}` : due.text}
+            {owing.overdue > 0
+              ? `${due.text} · ${words.dueOn(formats.date(owing.due)).replaceAll(' ', '\u00a0')}`
+              : due.text}
           </Text>
         )}
         {owing && owing.overdue > 0 && owing.pressing < balance && (
@@ -83,7 +86,7 @@ function BalanceCard({ party, owing, accounts }: AccountPage) {
           {about.join('\n')}
         </Text>
       )}
-    </Card>
+    </FigureCard>
   );
 }
 

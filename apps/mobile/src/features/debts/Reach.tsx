@@ -11,7 +11,6 @@ import type { IconName } from '../../ui/Icon';
 import { Buttons } from '../../ui/layout';
 import { Detail, Details } from '../../ui/pickers/details';
 import { useSave, useShare } from '../../ui/save';
-import { useRoom } from '../../ui/theme';
 import { toast } from '../../ui/toast';
 import { titleIn } from './lines';
 import { messageLink, MESSENGERS, reminderText, statementText, type Messenger } from './messages';
@@ -44,22 +43,13 @@ export function StatementButton({ party }: { party: Party }) {
     useBusiness(),
     usePoints(),
   ];
-  const { largeText } = useRoom();
 
   async function send(): Promise<void> {
     const statement = await shop.ask(accountStatement, { party: party.id, point: viewed });
     await share(statementText({ shop: name, party, today }, statement, formats, titleIn(formats)));
   }
 
-  return (
-    <Button
-      kind="soft"
-      icon={largeText ? undefined : 'file-document-outline'}
-      label={words.statement}
-      grow
-      onPress={send}
-    />
-  );
+  return <Button kind="soft" icon="file-document-outline" label={words.statement} grow onPress={send} />;
 }
 
 interface RemindProps {
@@ -71,7 +61,7 @@ interface RemindProps {
 
 export function Remind({ party, owing, children }: RemindProps) {
   const [words, share, open, { save }] = [useWords(debtsWords), useShare(), useOpenLink(), useSave()];
-  const [today, may, { largeText }] = [useToday(), useRights(), useRoom()];
+  const [today, may] = [useToday(), useRights()];
   const text = reminderText(useBusiness().name, owing, useFormats(party.language ?? undefined));
   const { phone } = party;
 
@@ -85,7 +75,7 @@ export function Remind({ party, owing, children }: RemindProps) {
       <Buttons>
         <Button
           kind="soft"
-          icon={largeText ? undefined : 'message-text-outline'}
+          icon="message-text-outline"
           label={words.remind}
           grow
           onPress={() => remember(share(text))}

@@ -16,7 +16,7 @@ export const debts: Feature = {
     Debt: DebtScreen,
     OldDebt: OldDebtScreen,
   },
-  settings: MorningSetting,
+  settingsApp: MorningSetting,
   background: MorningScheduler,
   welcome: NoMornings,
 };

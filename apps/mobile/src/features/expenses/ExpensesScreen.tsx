@@ -13,7 +13,7 @@ import { Amount, Figures } from '../../ui/Amount';
 import { Button } from '../../ui/Button';
 import { CATEGORY_ICONS, useDescriber } from '../../ui/entries/describe';
 import { Empty } from '../../ui/feedback';
-import { Card } from '../../ui/layout';
+import { FigureCard } from '../../ui/layout';
 import { List } from '../../ui/List';
 import { PeriodPicker, spanOf, usePeriod } from '../../ui/pickers/PeriodPicker';
 import { PointPicker } from '../../ui/pickers/PointPicker';
@@ -28,7 +28,7 @@ function SumCard({ totals }: { totals: Summary }) {
     .sort((a, b) => totals[b] - totals[a])
     .map((category) => ({ label: categories[category], value: formats.amount(totals[category]) }));
   return (
-    <Card>
+    <FigureCard>
       <View accessible>
         <Text variant="small" tone="muted">
           {words.spent}
@@ -36,7 +36,7 @@ function SumCard({ totals }: { totals: Summary }) {
         <Amount value={totals.expenses} testID="expenses-total" />
       </View>
       {figures.length > 1 && <Figures figures={figures} />}
-    </Card>
+    </FigureCard>
   );
 }
 

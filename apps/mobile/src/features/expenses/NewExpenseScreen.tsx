@@ -66,7 +66,7 @@ function WhichGoodsSheet({ onPick, onClose }: { onPick: (goods: Goods) => void; 
 }
 
 function Categories({ onPick }: { onPick: (category: ExpenseCategory) => void }) {
-  const { categories } = useWords(commonWords);
+  const [{ categories }, { short }] = [useWords(commonWords), useRoom()];
   return (
     <View style={styles.categories}>
       {EXPENSE_CATEGORIES.map((category) => (
@@ -74,7 +74,7 @@ function Categories({ onPick }: { onPick: (category: ExpenseCategory) => void })
           <Button
             stacked
             kind="soft"
-            icon={CATEGORY_ICONS[category]}
+            icon={short ? undefined : CATEGORY_ICONS[category]}
             label={categories[category]}
             onPress={() => onPick(category)}
           />

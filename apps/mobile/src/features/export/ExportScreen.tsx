@@ -13,7 +13,7 @@ import { useSession, useToday } from '../../state/session';
 import { Amount, Figures } from '../../ui/Amount';
 import { Button } from '../../ui/Button';
 import { Loading, Notice, Problem, Progress } from '../../ui/feedback';
-import { Card, Heading, Rows } from '../../ui/layout';
+import { FigureCard, Heading, Rows } from '../../ui/layout';
 import { PeriodPicker, usePeriod } from '../../ui/pickers/PeriodPicker';
 import { PointPicker } from '../../ui/pickers/PointPicker';
 import { useRoutes, type ScreenProps } from '../../ui/routes';
@@ -48,7 +48,7 @@ function PeriodCard({ filter }: { filter: ReportFilter }) {
   const totals = useAnswer(summary, filter);
   if (!totals) return <Loading />;
   return (
-    <Card>
+    <FigureCard>
       <View accessible>
         <Text variant="small" tone="muted">
           {common.revenue}
@@ -65,7 +65,7 @@ function PeriodCard({ filter }: { filter: ReportFilter }) {
       <Text variant="small" size={13} tone="muted">
         {words.asOfNow}
       </Text>
-    </Card>
+    </FigureCard>
   );
 }
 

@@ -3,6 +3,6 @@ import { ExportNotice, ExportRow, ExportScreen } from './ExportScreen';
 
 export const exporting: Feature = {
   screens: { Export: ExportScreen },
-  settings: ExportRow,
+  settingsRecords: ExportRow,
   homeNotice: ExportNotice,
 };

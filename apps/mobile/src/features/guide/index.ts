@@ -4,4 +4,9 @@ import { TopicScreen } from './TopicScreen';
 
 const screens = { Guide: GuideScreen, GuideTopic: TopicScreen };
 
-export const guide: Feature = { screens, welcomeScreens: screens, welcome: GuideButton, settings: GuideRow };
+export const guide: Feature = {
+  screens,
+  welcomeScreens: screens,
+  welcome: GuideButton,
+  settingsApp: GuideRow,
+};

@@ -41,7 +41,7 @@ function Place() {
         onPress={() => setOpen(true)}
         style={styles.place}
       >
-        <Text variant="title" numberOfLines={2}>
+        <Text variant="title" size={(place?.length ?? 0) > 16 ? 17 : undefined} most={1.1} numberOfLines={2}>
           {place ?? words.allPoints}
         </Text>
         <Icon name="chevron-down" />

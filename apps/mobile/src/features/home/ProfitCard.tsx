@@ -4,7 +4,7 @@ import { homeWords } from '../../i18n/words/home';
 import { useFormats, useWords } from '../../state/language';
 import { useBusiness } from '../../state/session';
 import { Amount, Figures } from '../../ui/Amount';
-import { Card } from '../../ui/layout';
+import { FigureCard } from '../../ui/layout';
 import { Text } from '../../ui/Text';
 import { useColors } from '../../ui/theme';
 
@@ -23,7 +23,7 @@ export function ProfitCard({ today }: { today: Summary }) {
       ? []
       : [common.noCostNote, margin && words.estimate(formats.money(estimatedProfit(today, margin)))];
   return (
-    <Card style={{ backgroundColor: useColors().action, gap: 2 }}>
+    <FigureCard style={{ backgroundColor: useColors().action, gap: 2 }}>
       <Text variant="small" tone="onActionMuted">
         {words.profitToday}
       </Text>
@@ -41,6 +41,6 @@ export function ProfitCard({ today }: { today: Summary }) {
           {notes.filter(Boolean).join('\n')}
         </Text>
       )}
-    </Card>
+    </FigureCard>
   );
 }

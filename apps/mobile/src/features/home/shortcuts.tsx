@@ -19,22 +19,18 @@ function Counter({
   signal: Signal;
   onPress: () => void;
 }) {
-  const [colors, { largeText }] = [useColors(), useRoom()];
+  const colors = useColors();
   if (count === 0) return null;
   return (
     <Tap
       aria-label={`${label}: ${count}`}
       onPress={onPress}
-      style={[
-        styles.counter,
-        { backgroundColor: colors[`${signal}Soft`] },
-        largeText && { flexBasis: '100%' },
-      ]}
+      style={[styles.counter, { backgroundColor: colors[`${signal}Soft`] }]}
     >
       <Digits variant="big" size={22} tone={signal}>
         {count}
       </Digits>
-      <Text variant="label" size={13} tone={signal}>
+      <Text variant="label" size={13} most={1.7} tone={signal}>
         {label}
       </Text>
     </Tap>
@@ -94,7 +90,8 @@ const styles = StyleSheet.create({
   grid: { flexDirection: 'row', flexWrap: 'wrap', gap: GAP },
   counter: {
     flexGrow: 1,
-    flexBasis: '45%',
+    minWidth: '45%',
+    maxWidth: '100%',
     minHeight: TARGET,
     borderRadius: RADIUS,
     paddingHorizontal: 12,

@@ -58,7 +58,7 @@ function ColumnsSheet({ tables, table, onChange, onClose }: ColumnsProps & { onC
           {[undefined, ...used].map((column) => (
             <Row
               key={column ?? -1}
-              icon={column === table.columns[field] ? 'radiobox-marked' : 'radiobox-blank'}
+              chosen={column === table.columns[field]}
               title={names.column(column)}
               subtitle={names.sample(column)}
               onPress={() => pick(column)}

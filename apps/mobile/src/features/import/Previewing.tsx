@@ -21,7 +21,7 @@ import { BigNumber, Figures } from '../../ui/Amount';
 import { Button } from '../../ui/Button';
 import { Chips } from '../../ui/choices';
 import { Empty, Progress } from '../../ui/feedback';
-import { Card, Line as Beside } from '../../ui/layout';
+import { FigureCard, Line as Beside } from '../../ui/layout';
 import { List } from '../../ui/List';
 import { PointPicker } from '../../ui/pickers/PointPicker';
 import { Screen } from '../../ui/Screen';
@@ -88,8 +88,8 @@ function Summary({
     .map((name) => ({ label: words[name], value: count(lines[name]), testID: `import-${name}` }));
   const figures = kind === 'debts' ? [owed, ...others] : others;
   return (
-    <Card>
-      <Text variant="small" tone="muted" numberOfLines={1}>
+    <FigureCard>
+      <Text variant="small" tone="muted" numberOfLines={2}>
         {file ?? words.pasted}
       </Text>
       <Beside wrap style={{ alignItems: 'flex-start', justifyContent: 'space-between', columnGap: 16 }}>
@@ -103,7 +103,7 @@ function Summary({
           <Figures figures={figures} />
         </View>
       </Beside>
-    </Card>
+    </FigureCard>
   );
 }
 

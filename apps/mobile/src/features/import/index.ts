@@ -4,6 +4,6 @@ import { WorkNotice } from './work';
 
 export const importing: Feature = {
   screens: { Import: ImportScreen },
-  settings: ImportRow,
+  settingsRecords: ImportRow,
   homeNotice: WorkNotice,
 };

@@ -11,7 +11,7 @@ import { Amount } from '../../ui/Amount';
 import { Button } from '../../ui/Button';
 import { useDescriber } from '../../ui/entries/describe';
 import { Notice } from '../../ui/feedback';
-import { Buttons, Card, Rows } from '../../ui/layout';
+import { Buttons, FigureCard, Rows } from '../../ui/layout';
 import { List } from '../../ui/List';
 import { useRoutes, type ScreenProps } from '../../ui/routes';
 import { Fact, Row, type RowProps } from '../../ui/Row';
@@ -47,7 +47,7 @@ function Summary({ item: { entry, names, struckBy } }: { item: JournalItem }) {
           message={words.voidedBy(describer.nameOf(struckBy.author) ?? '', formats.moment(struckBy.at))}
         />
       )}
-      <Card>
+      <FigureCard>
         {amount !== undefined && <Amount value={amount} tone={struckBy ? 'muted' : 'ink'} />}
         {!listedBelow && (
           <Text variant="strong" struck={struckBy !== undefined}>
@@ -64,7 +64,7 @@ function Summary({ item: { entry, names, struckBy } }: { item: JournalItem }) {
         <Fact label={words.recordedBy} value={describer.nameOf(entry.author) ?? ''} />
         {point !== undefined && <Fact label={common.point} value={point} />}
         {'note' in entry && entry.note ? <Fact label={common.note} value={entry.note} /> : null}
-      </Card>
+      </FigureCard>
     </>
   );
 }

@@ -14,7 +14,7 @@ import { Button, IconButton } from '../../ui/Button';
 import { Chip } from '../../ui/choices';
 import { METHOD_ICONS } from '../../ui/entries/describe';
 import { Empty, Problem } from '../../ui/feedback';
-import { Buttons, Card, Line } from '../../ui/layout';
+import { Buttons, FigureCard, Line } from '../../ui/layout';
 import { useLeadToShift } from '../../ui/lead-to-shift';
 import { List } from '../../ui/List';
 import { Pad, Readout, useTyping } from '../../ui/Pad';
@@ -189,7 +189,7 @@ function ReturnForm({ page }: { page: SalePage }) {
   const asked = open.find(({ index }) => index === typed);
 
   const header = (
-    <Card style={{ gap: 0, paddingBottom: 6 }}>
+    <FigureCard style={{ gap: 0, paddingBottom: 6 }}>
       <Text variant="small" tone="muted">
         {lines.length > 0 ? words.toGiveBack : words.pickLines}
       </Text>
@@ -203,7 +203,7 @@ function ReturnForm({ page }: { page: SalePage }) {
         {isOwner && <DayDetail value={day} earliest={page.sale.day} onChange={setDay} />}
         <TillDetail tills={tills} />
       </Line>
-    </Card>
+    </FigureCard>
   );
   const footer = <RefundButtons page={page} input={{ lines, day, till: tills.chosen }} total={total} />;
   return (

@@ -29,6 +29,7 @@ function LockScreen({ state, onUnlock }: { state: LatchState; onUnlock: Unlock }
     <Frame footer={<Button icon="fingerprint" label={words.unlock} onPress={onUnlock} />}>
       <View style={{ flexGrow: 1, justifyContent: 'center' }}>
         <Empty
+          alone
           icon="lock-outline"
           title={words.locked}
           message={state === 'refused' ? words.wayOut : undefined}

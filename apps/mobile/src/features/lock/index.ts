@@ -3,4 +3,4 @@ import { LockButton, LockSetting } from './controls';
 
 export { AppLock } from './AppLock';
 
-export const lock: Feature = { homeBadge: LockButton, settings: LockSetting };
+export const lock: Feature = { homeBadge: LockButton, settingsApp: LockSetting };

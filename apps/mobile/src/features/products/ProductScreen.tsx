@@ -18,18 +18,15 @@ import { BigNumber, Figures } from '../../ui/Amount';
 import { Button, IconButton } from '../../ui/Button';
 import { useDescriber } from '../../ui/entries/describe';
 import { Empty, Loading, Notice } from '../../ui/feedback';
-import { Card, Heading, Rows } from '../../ui/layout';
+import { FigureCard, Heading, Rows } from '../../ui/layout';
 import { List } from '../../ui/List';
 import { STOCK_SIGNALS, stockWarning } from '../../ui/pickers/ProductPicker';
 import { useRoutes, type ScreenProps } from '../../ui/routes';
 import { Row } from '../../ui/Row';
 import { useSave } from '../../ui/save';
-import { Screen } from '../../ui/Screen';
+import { FullTitle, Screen } from '../../ui/Screen';
 import { Text } from '../../ui/Text';
 import { ToolButtons, useCorrections } from './StockTools';
-
-/** A longer name may be cut in the title bar. */
-const FITS_TITLE = 20;
 
 function Summary({ product }: { product: Product }) {
   const [words, common, formats] = [useWords(productWords), useWords(commonWords), useFormats()];
@@ -37,8 +34,8 @@ function Summary({ product }: { product: Product }) {
   const warning = stockWarning(product);
   const tone = warning && STOCK_SIGNALS[warning];
   return (
-    <Card>
-      {name.length > FITS_TITLE && <Text variant="strong">{fullName ?? name}</Text>}
+    <FigureCard>
+      <FullTitle>{fullName ?? name}</FullTitle>
       <Text variant="small" tone="muted" style={{ marginBottom: -8 }}>
         {words.left}
       </Text>
@@ -59,7 +56,7 @@ function Summary({ product }: { product: Product }) {
           },
         ]}
       />
-    </Card>
+    </FigureCard>
   );
 }
 

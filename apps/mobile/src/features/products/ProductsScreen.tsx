@@ -14,7 +14,7 @@ import { ProductSearch } from '../../ui/barcodes/ProductSearch';
 import { Button } from '../../ui/Button';
 import { Chips } from '../../ui/choices';
 import { Empty } from '../../ui/feedback';
-import { Card } from '../../ui/layout';
+import { FigureCard } from '../../ui/layout';
 import { List } from '../../ui/List';
 import { PointPicker } from '../../ui/pickers/PointPicker';
 import { ProductRow } from '../../ui/pickers/ProductPicker';
@@ -28,7 +28,7 @@ type Filter = (typeof FILTERS)[number];
 function StockValue({ point }: { point: Id | undefined }) {
   const [words, formats, value] = [useWords(productWords), useFormats(), useAnswer(stockValue, { point })];
   return (
-    <Card>
+    <FigureCard>
       <Figures
         figures={[
           {
@@ -39,7 +39,7 @@ function StockValue({ point }: { point: Id | undefined }) {
           { label: words.atSalePrice, value: value ? formats.amount(value.atSalePrice) : '…' },
         ]}
       />
-    </Card>
+    </FigureCard>
   );
 }
 

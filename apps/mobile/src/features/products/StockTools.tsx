@@ -66,7 +66,7 @@ export function StockTools() {
   ];
   const common = useWords(commonWords);
   const { tools, toolHints } = words;
-  const [[open, setOpen], { largeText }] = [useState(false), useRoom()];
+  const [open, setOpen] = useState(false);
   const toBuy: Tool = {
     label: tools.toBuy,
     hint: toolHints.toBuy,
@@ -100,7 +100,7 @@ export function StockTools() {
             {others.map((tool) => (
               <Row
                 key={tool.label}
-                icon={largeText ? undefined : tool.icon}
+                icon={tool.icon}
                 title={tool.label}
                 subtitle={tool.hint}
                 onPress={() => pick(tool)}

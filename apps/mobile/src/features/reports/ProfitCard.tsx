@@ -6,7 +6,7 @@ import { reportWords } from '../../i18n/words/reports';
 import { useFormats, useWords } from '../../state/language';
 import { useBusiness, useToday } from '../../state/session';
 import { Amount, Figures } from '../../ui/Amount';
-import { Card, CARD_PADDING, Divider, Line } from '../../ui/layout';
+import { CARD_PADDING, Divider, FigureCard, Line } from '../../ui/layout';
 import { Digits, Text } from '../../ui/Text';
 import { RADIUS, useColors } from '../../ui/theme';
 import { changeOn } from './figures';
@@ -38,7 +38,7 @@ export function ProfitCard({ report }: { report: FullReport }) {
     (name) => name !== 'losses' || report.losses !== 0,
   );
   return (
-    <Card>
+    <FigureCard>
       <View>
         <Line wrap style={styles.top}>
           <Text variant="small" tone="muted">
@@ -84,7 +84,7 @@ export function ProfitCard({ report }: { report: FullReport }) {
           <RevenueChart key={period.from + period.to} report={report} />
         </>
       )}
-    </Card>
+    </FigureCard>
   );
 }
 

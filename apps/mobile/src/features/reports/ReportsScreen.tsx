@@ -8,7 +8,7 @@ import { usePoints } from '../../state/points';
 import { useToday } from '../../state/session';
 import { Figures } from '../../ui/Amount';
 import { Empty, Loading } from '../../ui/feedback';
-import { Card } from '../../ui/layout';
+import { FigureCard } from '../../ui/layout';
 import { PeriodPicker, usePeriod } from '../../ui/pickers/PeriodPicker';
 import { PointPicker } from '../../ui/pickers/PointPicker';
 import { Screen } from '../../ui/Screen';
@@ -29,9 +29,9 @@ function ReceiptsCard({ report: { receipts, average, bestDay, period } }: { repo
     figures.push({ label: words.bestDay, value, testID: 'report-best-day' });
   }
   return (
-    <Card>
+    <FigureCard>
       <Figures figures={figures} />
-    </Card>
+    </FigureCard>
   );
 }
 

@@ -47,7 +47,7 @@ interface BasketRowProps {
 function BasketRow({ name, sum, onPress, children }: BasketRowProps) {
   const [common, { width, largeText }] = [useWords(commonWords), useRoom()];
   // Beside the buttons and a long sum, the name would be left a few letters.
-  const under = largeText || width - sum.length * 10 < 290;
+  const under = largeText || width - sum.length * 10 < 265;
   const figure = (
     <Digits most={1.3} size={under ? 14 : undefined} style={!under && styles.sum}>
       {sum}
@@ -117,6 +117,7 @@ export function BasketCard({ basket, change, rows, onItem, onTotal }: BasketCard
   const [words, common, formats] = [useWords(sellWords), useWords(commonWords), useFormats()];
   const lines = useRef<ScrollView>(null);
   const [total, { width }] = [totalOf(basket), useRoom()];
+  const count = basket.items.length + amountsOf(basket).length;
 
   function empty(): void {
     change(() => EMPTY);
@@ -130,7 +131,7 @@ export function BasketCard({ basket, change, rows, onItem, onTotal }: BasketCard
         <>
           <ScrollView
             ref={lines}
-            style={{ maxHeight: TARGET * rows, flexGrow: 0 }}
+            style={{ maxHeight: TARGET * (count === Math.ceil(rows) ? count : rows), flexGrow: 0 }}
             keyboardShouldPersistTaps="handled"
             onContentSizeChange={() => lines.current?.scrollToEnd()}
           >
@@ -160,7 +161,7 @@ export function BasketCard({ basket, change, rows, onItem, onTotal }: BasketCard
             </Text>
           )}
           <Icon name="pencil-outline" tone="muted" size={18} />
-          <Amount variant="big" value={total} beside={TARGET} testID="basket-total" />
+          <Amount variant="big" size={26} value={total} beside={TARGET + 10} testID="basket-total" />
         </Tap>
       </Line>
     </Card>

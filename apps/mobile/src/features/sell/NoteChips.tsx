@@ -28,12 +28,15 @@ export function NoteChips({ due, onNote, children, taken = 0 }: NoteChipsProps) 
   const longest = Math.max(...notes.map(({ label }) => label.length));
   const chipWidth = CHIP_PADDING + longest * DIGIT_WIDTH * Math.min(textScale, 1.5);
   const room = width - 2 * MARGIN - LABEL_WIDTH - taken;
+  const shown = notes.slice(0, Math.max(Math.floor(room / chipWidth), 0));
   return (
     <Line style={{ gap: 6, minHeight: TARGET }}>
-      <Text variant="small" size={13} most={1.15} tone="muted">
-        {words.changeFrom}
-      </Text>
-      {notes.slice(0, Math.max(Math.floor(room / chipWidth), 0)).map(({ note, label }) => (
+      {shown.length > 0 && (
+        <Text variant="small" size={13} most={1.15} tone="muted">
+          {words.changeFrom}
+        </Text>
+      )}
+      {shown.map(({ note, label }) => (
         <View key={note}>
           <Chip label={label} spoken={`${words.changeFrom} ${label}`} onPress={() => onNote(note)} />
         </View>

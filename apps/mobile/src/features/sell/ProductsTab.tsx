@@ -13,33 +13,51 @@ import { useIsOwner } from '../../state/session';
 import { ProductSearch } from '../../ui/barcodes/ProductSearch';
 import { Button, Tap } from '../../ui/Button';
 import { Empty } from '../../ui/feedback';
+import { wordSize } from '../../ui/fit';
 import { NewProductSheet } from '../../ui/pickers/NewProductSheet';
 import { Digits, Text } from '../../ui/Text';
-import { useColors, useRoom } from '../../ui/theme';
+import { GAP, useColors, useRoom, type Room } from '../../ui/theme';
 import type { Item } from './basket';
 
 const tiles: Query<AtPoint & { search: string; limit: number }, Product[]> = (view, filter) =>
   filter.search.trim() === '' ? bestSellers(view, filter) : products(view, filter);
 
+/** A tile's margin, border and padding, on both sides. */
+const TILE_FRAME = 24;
+const LEAST_TEXT = 11;
+
+const columnsIn = ({ largeText }: Room): number => (largeText ? 2 : 3);
+
 function Tile({ product, item, onPress }: { product: Product; item?: Item; onPress: () => void }) {
   const [colors, formats, { askPrice }] = [useColors(), useFormats(), useWords(sellWords)];
   const { price } = item ?? product;
   const line = item && priceLine(item);
+  const room = useRoom();
+  const inside = (room.width - 2 * GAP) / columnsIn(room) - TILE_FRAME;
+  // A word or a sum that is wider than the tile shrinks, and is not broken in two.
+  const fitted = (text: string, size: number, most: number) => ({
+    size: Math.max(
+      Math.min(size * Math.min(room.textScale, most), wordSize(text, inside, 'strong')),
+      LEAST_TEXT,
+    ),
+    most: 1,
+    children: text,
+  });
   return (
     <Tap
       aria-label={product.name}
       onPress={onPress}
       style={[styles.tile, { backgroundColor: colors.card, borderColor: item ? colors.green : colors.card }]}
     >
-      <Text variant="label" most={1.4} numberOfLines={3}>
-        {product.name}
-      </Text>
-      <Text variant="small" size={13} tone="muted" most={1.2}>
-        {price === 0 ? askPrice : formats.price(price, product.unit)}
-      </Text>
+      <Text variant="label" numberOfLines={3} {...fitted(product.name, 14, 1.4)} />
+      <Text
+        variant="small"
+        tone="muted"
+        {...fitted(price === 0 ? askPrice : formats.price(price, product.unit), 13, 1.2)}
+      />
       {line && 'qty' in line && (
         <View style={[styles.badge, { backgroundColor: colors.action }]}>
-          <Digits size={12} most={1.3} tone="onAction">
+          <Digits size={12} most={1.15} tone="onAction">
             {formats.quantity(line.qty)}
           </Digits>
         </View>
@@ -55,7 +73,7 @@ export function ProductsTab({
   items: readonly Item[];
   onPick: (product: Product) => void;
 }) {
-  const [words, common, isOwner, { largeText }] = [
+  const [words, common, isOwner, room] = [
     useWords(sellWords),
     useWords(commonWords),
     useIsOwner(),
@@ -92,7 +110,7 @@ export function ProductsTab({
           ref={grid}
           data={rows}
           extraData={items}
-          numColumns={largeText ? 2 : 3}
+          numColumns={columnsIn(room)}
           keyExtractor={({ id }) => id}
           onEndReached={more}
           keyboardShouldPersistTaps="handled"
@@ -127,7 +145,8 @@ const styles = StyleSheet.create({
     minHeight: 76,
     borderRadius: 14,
     borderWidth: 2,
-    padding: 8,
+    paddingHorizontal: 6,
+    paddingVertical: 8,
     justifyContent: 'space-between',
   },
   badge: {
@@ -136,6 +155,5 @@ const styles = StyleSheet.create({
     right: -6,
     borderRadius: 10,
     paddingHorizontal: 7,
-    paddingVertical: 2,
   },
 });

@@ -11,7 +11,7 @@ import { useShopPreference } from '../../state/session';
 import { Button } from '../../ui/Button';
 import { Loading, Problem } from '../../ui/feedback';
 import { otherProblem, problemOf, TextField } from '../../ui/fields';
-import { Card } from '../../ui/layout';
+import { FigureCard } from '../../ui/layout';
 import { useConfirm } from '../../ui/overlays';
 import { Pad, Readout, useTyping } from '../../ui/Pad';
 import type { ScreenProps } from '../../ui/routes';
@@ -78,9 +78,9 @@ function Review({ shift, counted }: { shift: Shift; counted: Money }) {
   );
   return (
     <Screen title={words.close} footer={footer}>
-      <Card>
+      <FigureCard>
         <Difference expected={shift.expected} counted={counted} />
-      </Card>
+      </FigureCard>
       <TillParts shift={shift} />
       <OwnersCash shift={shift.id} />
       <TextField

@@ -12,7 +12,7 @@ import { optionsOf, Tabs } from '../../ui/choices';
 import { useDescriber } from '../../ui/entries/describe';
 import { EntryRow } from '../../ui/entries/EntryRow';
 import { Notice } from '../../ui/feedback';
-import { Buttons, Card } from '../../ui/layout';
+import { Buttons, FigureCard } from '../../ui/layout';
 import { List } from '../../ui/List';
 import type { ScreenProps } from '../../ui/routes';
 import { Fact } from '../../ui/Row';
@@ -36,7 +36,7 @@ function Summary({ shift }: { shift: Shift }) {
   return (
     <>
       {isOpenTooLong(shift, clock.now()) && <Notice icon="clock-alert-outline" message={words.tooLong} />}
-      <Card>
+      <FigureCard>
         {closing ? (
           <Difference expected={shift.expected} counted={closing.counted} />
         ) : (
@@ -76,7 +76,7 @@ function Summary({ shift }: { shift: Shift }) {
           {[hours, describer.nameOf(shift.point), words.sales(shift.receipts)].join(' · ')}
         </Text>
         {closing?.note ? <Text>{closing.note}</Text> : null}
-      </Card>
+      </FigureCard>
       {showsTill && <TillParts shift={shift} />}
       {showsTill && <OwnersCash shift={shift.id} />}
     </>

@@ -11,7 +11,7 @@ import { IconButton } from '../../ui/Button';
 import { Chips, optionsOf } from '../../ui/choices';
 import { Problem } from '../../ui/feedback';
 import { PickField } from '../../ui/fields';
-import { Card, Line } from '../../ui/layout';
+import { FigureCard, Line } from '../../ui/layout';
 import { useLeadToShift } from '../../ui/lead-to-shift';
 import { DayChips } from '../../ui/pickers/days';
 import { useTills } from '../../ui/pickers/details';
@@ -65,12 +65,12 @@ function Payment({ drafting, saver, total, onClose }: PaymentProps) {
 
   return (
     <FinishSheet drafting={drafting} saver={saver} onSave={save} onClose={onClose}>
-      <Card style={{ gap: 0 }}>
+      <FigureCard style={{ gap: 0 }}>
         <Text variant="small" tone="muted">
           {words.items(draft.lines.length)}
         </Text>
         <Amount variant="big" value={total} testID="goods-total" />
-      </Card>
+      </FigureCard>
       <Chips
         label={words.howPaid}
         options={optionsOf(WAYS, { ...common.paidFrom, ...(!isOwner && { own: words.ownersMoney }) })}

@@ -16,7 +16,8 @@ import { PeriodPicker, usePeriod } from '../../ui/pickers/PeriodPicker';
 import { PointPicker } from '../../ui/pickers/PointPicker';
 import type { ScreenProps } from '../../ui/routes';
 import { Screen } from '../../ui/Screen';
-import { Digits, Text } from '../../ui/Text';
+import { Digits, Text, TextLimit } from '../../ui/Text';
+import { GAP } from '../../ui/theme';
 import { Caption } from './parts';
 
 const COLUMNS = ['opening', 'arrived', 'sold', 'adjusted'] as const;
@@ -25,27 +26,29 @@ function ReviewRow({ review, onPress }: { review: StockReview; onPress: () => vo
   const [{ columns }, formats] = [useWords(stockWords), useFormats()];
   return (
     <Tap onPress={onPress} style={styles.row} testID="review">
-      <View style={styles.figures}>
-        <Text variant="strong" style={styles.name}>
-          {review.name}
-        </Text>
-        <Digits tone={review.left < 0 ? 'red' : 'green'} most={1.6} style={{ flexShrink: 1 }}>
-          <Text variant="small" tone="muted" most={1.6}>{`${columns.left} `}</Text>
-          {formats.quantity(review.left, review.unit)}
-        </Digits>
-      </View>
-      <View style={styles.figures}>
-        {COLUMNS.map((column) => (
-          <View key={column} style={styles.figure}>
-            <Text variant="small" size={13} tone="muted">
-              {columns[column]}
-            </Text>
-            <Digits variant="body" tone={review[column] === 0 ? 'muted' : 'ink'} most={1.6}>
-              {(column === 'adjusted' && review.adjusted > 0 ? '+' : '') + formats.quantity(review[column])}
-            </Digits>
-          </View>
-        ))}
-      </View>
+      <TextLimit value={1.4}>
+        <View style={styles.figures}>
+          <Text variant="strong" style={styles.name}>
+            {review.name}
+          </Text>
+          <Digits tone={review.left < 0 ? 'red' : 'green'} style={{ flexShrink: 1 }}>
+            <Text variant="small" tone="muted">{`${columns.left} `}</Text>
+            {formats.quantity(review.left, review.unit)}
+          </Digits>
+        </View>
+        <View style={styles.figures}>
+          {COLUMNS.map((column) => (
+            <View key={column} style={styles.figure}>
+              <Text variant="small" size={13} tone="muted">
+                {columns[column]}
+              </Text>
+              <Digits variant="body" tone={review[column] === 0 ? 'muted' : 'ink'}>
+                {(column === 'adjusted' && review.adjusted > 0 ? '+' : '') + formats.quantity(review[column])}
+              </Digits>
+            </View>
+          ))}
+        </View>
+      </TextLimit>{' '}
     </Tap>
   );
 }
@@ -77,7 +80,13 @@ export function StockReviewScreen({ navigation }: ScreenProps<'StockReview'>) {
             <Empty icon="package-variant-closed" title={noProducts} message={words.reviewEmpty} />
           )
         }
-        footer={Boolean(listed.rows?.length) && <Caption>{words.reviewHint}</Caption>}
+        footer={
+          Boolean(listed.rows?.length) && (
+            <View style={{ paddingBottom: GAP }}>
+              <Caption>{words.reviewHint}</Caption>
+            </View>
+          )
+        }
       />
     </Screen>
   );

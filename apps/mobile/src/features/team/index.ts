@@ -6,5 +6,5 @@ import { TeamRow, TeamScreen } from './TeamScreen';
 export const team: Feature = {
   welcomeScreens: { Join: JoinScreen },
   screens: { Join: JoinScreen, Team: TeamScreen, Invite: InviteScreen },
-  settings: TeamRow,
+  settingsShop: TeamRow,
 };

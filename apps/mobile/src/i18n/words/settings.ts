@@ -4,6 +4,8 @@ export const settingsWords = translations({
   en: {
     title: 'Settings',
     shop: 'Shop',
+    records: 'Your records',
+    app: 'The app',
     shopDetails: 'Name, currency and usual margin',
     margin: 'Usual margin',
     marginHint:
@@ -13,6 +15,8 @@ export const settingsWords = translations({
   ru: {
     title: 'Настройки',
     shop: 'Магазин',
+    records: 'Ваши записи',
+    app: 'Приложение',
     shopDetails: 'Название, валюта и доля прибыли',
     margin: 'Доля прибыли',
     marginHint:
@@ -22,6 +26,8 @@ export const settingsWords = translations({
   tg: {
     title: 'Танзимот',
     shop: 'Мағоза',
+    records: 'Сабтҳои шумо',
+    app: 'Барнома',
     shopDetails: 'Ном, асъор ва фоидаи маъмулӣ',
     margin: 'Фоидаи маъмулӣ',
     marginHint:

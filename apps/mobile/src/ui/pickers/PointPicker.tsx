@@ -37,12 +37,7 @@ export function PointSheet({ onClose, ...choosing }: Choosing & { onClose: () =>
     <Sheet title={words.point} onClose={onClose}>
       <Rows>
         {[...all, ...choices].map(({ id, name }) => (
-          <Row
-            key={id ?? ''}
-            title={name}
-            icon={id === value ? 'radiobox-marked' : 'radiobox-blank'}
-            onPress={() => pick(id)}
-          />
+          <Row key={id ?? ''} title={name} chosen={id === value} onPress={() => pick(id)} />
         ))}
       </Rows>
     </Sheet>

@@ -6,7 +6,7 @@ import { commonWords } from '../../i18n/words/common';
 import { useFormats, useWords } from '../../state/language';
 import { useToday } from '../../state/session';
 import { IconButton, Tap } from '../Button';
-import { Chips } from '../choices';
+import { Chips, type Option } from '../choices';
 import { Line } from '../layout';
 import { Sheet } from '../Sheet';
 import { Digits, Text } from '../Text';
@@ -126,11 +126,14 @@ export function DayChips({ kind, value, onChange, label }: DayChipsProps) {
         ];
   const usual = offsets.map(([days, name]) => ({ value: addDays(today, days), label: name }));
   const isOther = value !== undefined && !usual.some((option) => option.value === value);
+  const other: Option<Day> = isOther
+    ? { value: OTHER, label: formats.date(value) }
+    : { value: OTHER, label: words.otherDate, icon: 'calendar-month-outline' };
   return (
     <>
       <Chips
         label={title}
-        options={[...usual, { value: OTHER, label: isOther ? formats.date(value) : words.otherDate }]}
+        options={[...usual, other]}
         value={isOther ? OTHER : value}
         onChange={(picked) => (picked === OTHER ? setOpen(true) : onChange(picked))}
       />

@@ -2,6 +2,7 @@
 import { shiftList } from '@shop-ledger/client';
 import { addDays, LIMITS, type Day, type Id } from '@shop-ledger/ledger';
 import { useState, type ComponentProps, type ReactNode } from 'react';
+import { ScrollView, View } from 'react-native';
 import { commonWords } from '../../i18n/words/common';
 import { useAnswer } from '../../state/answers';
 import { useFormats, useWords } from '../../state/language';
@@ -10,24 +11,35 @@ import { Button } from '../Button';
 import { Chip } from '../choices';
 import { useDescriber } from '../entries/describe';
 import { TextField } from '../fields';
-import { Line, Rows } from '../layout';
+import { Rows } from '../layout';
 import { Row } from '../Row';
 import { Sheet } from '../Sheet';
-import { useRoom } from '../theme';
+import { TextLimit } from '../Text';
+import { MARGIN, useRoom } from '../theme';
 import { CalendarSheet } from './days';
 
 export function Details({ children }: { children: ReactNode }) {
   return (
-    <Line wrap style={{ justifyContent: 'center', columnGap: 6, rowGap: 0 }}>
-      {children}
-    </Line>
+    <ScrollView
+      horizontal
+      showsHorizontalScrollIndicator={false}
+      keyboardShouldPersistTaps="handled"
+      style={{ flexGrow: 0, flexShrink: 0, marginHorizontal: -MARGIN, marginVertical: -4 }}
+      contentContainerStyle={{ flexGrow: 1, justifyContent: 'center', gap: 6, paddingHorizontal: MARGIN }}
+    >
+      <TextLimit value={1.3}>{children}</TextLimit>
+    </ScrollView>
   );
 }
 
-/** Where there is little room it goes without its icon, so that the pad under it stays in sight. */
+/** Where there is little room it goes without its icon. A long note or name leaves room for its neighbours. */
 export function Detail({ icon, ...chip }: ComponentProps<typeof Chip>) {
-  const { width, largeText } = useRoom();
-  return <Chip {...chip} icon={width < 360 || largeText ? undefined : icon} />;
+  const { width, textScale } = useRoom();
+  return (
+    <View style={{ maxWidth: width * 0.66 }}>
+      <Chip {...chip} icon={width / textScale < 400 ? undefined : icon} />
+    </View>
+  );
 }
 
 interface DetailProps<Value> {
@@ -137,12 +149,7 @@ export function TillDetail({ tills }: { tills: Tills }) {
         <Sheet title={words.whoseCash} onClose={() => setOpen(false)}>
           <Rows>
             {options.map(({ id, label: title }) => (
-              <Row
-                key={id ?? ''}
-                title={title}
-                icon={id === tills.chosen ? 'radiobox-marked' : 'radiobox-blank'}
-                onPress={() => pick(id)}
-              />
+              <Row key={id ?? ''} title={title} chosen={id === tills.chosen} onPress={() => pick(id)} />
             ))}
           </Rows>
         </Sheet>
