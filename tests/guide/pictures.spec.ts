@@ -1,29 +1,22 @@
 /** Takes the guide's pictures, by following its steps in each language. */
 import { writeFileSync } from 'node:fs';
-import { createRequire } from 'node:module';
 import { join } from 'node:path';
 import { LANGUAGES } from '@shop-ledger/ledger';
 import { CUSTOMERS, PRODUCTS, SHOP } from '../../packages/client/src/demo/cast';
 import { root } from '../../scripts/paths.js';
 import { expect, sharedTexts, test } from '../browser/support';
 import { EMPLOYEE, figure, fill, keyIn, OWNER, press, pressAll } from '../browser/support/team';
+import { BOLD, LANGUAGE_NAMES, wordsIn } from '../browser/support/words';
 import { PICTURE, pictureOf } from './pictures';
-
-// The app's package is not an ES module, so Playwright can only require its files.
-const i18n = createRequire(join(root, 'apps/mobile/src/i18n/translations.ts'));
-const { LANGUAGE_NAMES } = i18n('./translations');
-const { BOLD, guideButtons } = i18n('./words/guide-buttons');
-const wordsIn = (language, set) => i18n(`./words/${set}`)[`${set}Words`][language];
 
 const starting = (name) => new RegExp(`^${name}`);
 const choose = (phone, name) => phone.getByRole('tab', { name }).last().click();
 
 for (const language of LANGUAGES) {
+  const { account, common, guideButtons, journal, onboarding, recovery, shifts, team } = wordsIn(language);
   const button = Object.fromEntries(
-    Object.entries(guideButtons[language]).map(([key, name]) => [key, name.replaceAll(BOLD, '')]),
+    Object.entries(guideButtons).map(([key, name]) => [key, name.replaceAll(BOLD, '')]),
   );
-  const [account, common, journal, onboarding, recovery, shifts, team] =
-    'account common journal onboarding recovery shifts team'.split(' ').map((set) => wordsIn(language, set));
   const [bread, rice, , oil] = PRODUCTS.map(({ name }) => name[language]);
 
   /** Playwright saves no WebP, so Chromium is asked directly. */
