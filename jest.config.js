@@ -31,7 +31,14 @@ function phone(platform) {
     moduleFileExtensions: [...preset.moduleFileExtensions, 'mjs', 'cjs'],
     transform: {
       ...assets,
-      '\\.m?[jt]sx?$': ['babel-jest', { ...babel, configFile: './tests/phone/support/babel.config.cjs' }],
+      '\\.m?[jt]sx?$': [
+        'babel-jest',
+        {
+          ...babel,
+          caller: { ...babel.caller, supportsReactCompiler: true },
+          configFile: './tests/phone/support/babel.config.cjs',
+        },
+      ],
     },
     transformIgnorePatterns: [
       packagesLeftAlone.replace('(?!(', `(?!(${ES_MODULES.join('|')}|`),

@@ -7,6 +7,7 @@ import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import { useEffect, useEffectEvent, useRef, useState, type ComponentType, type ReactNode } from 'react';
 import { FirstSync } from '../features/account';
 import { onBackButton } from '../platform/back-button';
+import { HiddenWhenCovered, presentation } from '../platform/covered-screens';
 import { useSync } from '../state/phone';
 import { useBusiness, useIdentity, useSession } from '../state/session';
 import { useIsCurtained } from '../ui/Curtain';
@@ -27,7 +28,11 @@ const screensOf = (kind: 'screens' | 'welcomeScreens') =>
     ),
   );
 
-const guarded = ({ children }: { children: ReactNode }) => <ScreenBoundary>{children}</ScreenBoundary>;
+const guarded = ({ children }: { children: ReactNode }) => (
+  <HiddenWhenCovered>
+    <ScreenBoundary>{children}</ScreenBoundary>
+  </HiddenWhenCovered>
+);
 
 function Routed({ inBusiness }: { inBusiness: boolean }) {
   const navigation = useNavigationContainerRef<Routes>();
@@ -69,7 +74,7 @@ function Routed({ inBusiness }: { inBusiness: boolean }) {
       <Stack.Navigator
         initialRouteName={inBusiness ? 'Home' : 'Welcome'}
         screenLayout={guarded}
-        screenOptions={{ headerShown: false, contentStyle: { backgroundColor: ground } }}
+        screenOptions={{ headerShown: false, presentation, contentStyle: { backgroundColor: ground } }}
       >
         {screensOf(inBusiness ? 'screens' : 'welcomeScreens')}
       </Stack.Navigator>

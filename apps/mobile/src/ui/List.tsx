@@ -6,6 +6,9 @@ import { Loading } from './feedback';
 import { Divider } from './layout';
 import { GAP, RADIUS, useColors } from './theme';
 
+/** How far past the screen rows are drawn. Each row more delays the list's first showing. */
+export const DRAW_DISTANCE = 120;
+
 interface ListProps<Item> {
   /** Undefined while they load. */
   rows: readonly Item[] | undefined;
@@ -43,6 +46,7 @@ export function List<Item>({ rows, more, keyOf, render, header, footer, empty }:
       data={rows}
       CellRendererComponent={Cell}
       keyExtractor={keyOf}
+      drawDistance={DRAW_DISTANCE}
       onEndReached={more}
       onEndReachedThreshold={1}
       keyboardShouldPersistTaps="handled"

@@ -116,7 +116,10 @@ export const productsByBarcode: Query<AtPoint & { code: string }, Product[]> = (
   );
 
 export const lowCount: Query<AtPoint, number> = async (view, { point }) => {
-  const counting = sql`SELECT count(*) AS count FROM products p WHERE NOT p.archived AND ${isLow(view, point)}`;
+  // Most stock is above every threshold, and then its product need not be looked up.
+  const counting = sql`
+    SELECT count(DISTINCT p.id) AS count FROM stock s CROSS JOIN products p
+    WHERE s.qty <= (SELECT max(low) FROM products) AND ${carried(view, point)} AND NOT p.archived AND ${RUNS_LOW}`;
   return (await first<{ count: number }>(view.db, counting))?.count ?? 0;
 };
 

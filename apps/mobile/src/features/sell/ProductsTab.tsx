@@ -14,6 +14,7 @@ import { ProductSearch } from '../../ui/barcodes/ProductSearch';
 import { Button, Tap } from '../../ui/Button';
 import { Empty } from '../../ui/feedback';
 import { wordSize } from '../../ui/fit';
+import { DRAW_DISTANCE } from '../../ui/List';
 import { NewProductSheet } from '../../ui/pickers/NewProductSheet';
 import { Digits, Text } from '../../ui/Text';
 import { GAP, useColors, useRoom, type Room } from '../../ui/theme';
@@ -112,6 +113,7 @@ export function ProductsTab({
           extraData={items}
           numColumns={columnsIn(room)}
           keyExtractor={({ id }) => id}
+          drawDistance={DRAW_DISTANCE}
           onEndReached={more}
           keyboardShouldPersistTaps="handled"
           maintainVisibleContentPosition={{ disabled: true }}
