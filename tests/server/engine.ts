@@ -13,7 +13,7 @@ import { quickHasher } from '../sync/world';
 
 const POSTGRES = process.env.DATABASE_URL;
 export const MINUTE_MS = 60_000;
-export const silence = pino({ enabled: false });
+const silence = pino({ enabled: false });
 
 export function newFolder() {
   const folder = mkdtempSync(join(tmpdir(), 'server-'));

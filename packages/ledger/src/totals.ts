@@ -1,14 +1,15 @@
 import { EXPENSE_CATEGORIES } from './fields';
 import { share, sum, type Money } from './numbers';
 
+/** How a sale is paid. Its parts add up to its total. */
+export const PAYMENT_PARTS = ['cash', 'card', 'credit'] as const;
+
 /** What is added up for each day. All are money but `receipts`. */
 export const FIGURES = [
   'revenue',
   'cost',
   'receipts',
-  'cash',
-  'card',
-  'credit',
+  ...PAYMENT_PARTS,
   /** Revenue from plain amounts, which have no cost. */
   'uncosted',
   /** Debts that customers paid back. Not revenue. */
@@ -40,6 +41,13 @@ export function summarise(totals: Totals): Summary {
     profit: totals.revenue - totals.cost - expenses - losses,
     average: totals.receipts > 0 ? share(totals.revenue, 1, totals.receipts) : 0,
   };
+}
+
+const PROFIT_PARTS = ['revenue', 'cost', 'expenses', 'losses'] as const;
+
+/** What a profit is made of. Losses are left out while there are none. */
+export function partsOfProfit({ losses }: Summary): (typeof PROFIT_PARTS)[number][] {
+  return PROFIT_PARTS.filter((part) => part !== 'losses' || losses !== 0);
 }
 
 /** Profit if plain amounts earn the usual margin. Their estimated cost takes the place of "goods" expenses. */

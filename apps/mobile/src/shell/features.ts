@@ -7,7 +7,7 @@ import { exporting } from '../features/export';
 import { guide } from '../features/guide';
 import { home } from '../features/home';
 import { importing } from '../features/import';
-import { entries } from '../features/journal';
+import { journal } from '../features/journal';
 import { lock } from '../features/lock';
 import { selling } from '../features/sell';
 import { onboarding } from '../features/onboarding';
@@ -24,7 +24,7 @@ export const FEATURES: readonly Feature[] = [
   // The shop's day
   home,
   selling,
-  entries,
+  journal,
 
   // Goods
   products,

@@ -10,7 +10,7 @@ import { IconButton } from './Button';
 import { TextField } from './fields';
 import { Line } from './layout';
 import { PasswordField } from './PasswordField';
-import type { Stepper } from './steps';
+import type { StepRunner } from './steps';
 import { Text } from './Text';
 
 const typedServer = preference('server', v.optional(v.string()), undefined);
@@ -41,7 +41,7 @@ export function useCredentials(initial?: Partial<Credentials>): CredentialsForm 
 
 interface FormProps {
   form: CredentialsForm;
-  step: Stepper;
+  step: StepRunner;
 }
 
 /** The fields that show their own problems. */

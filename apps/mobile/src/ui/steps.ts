@@ -12,7 +12,7 @@ export function useRefusalText(): (refusal: Pick<OnlineRefusal, 'code' | 'retryA
     retryAfterMs ? online.waitFor(Math.ceil(retryAfterMs / 60_000)) : { ...refusals, ...online.codes }[code];
 }
 
-export interface Stepper {
+export interface StepRunner {
   /**
    * Resolves with undefined if another step is under way, or the person backed out. If another ledger is in the
    * way, it asks, and then runs the step again with `setAside`.
@@ -29,7 +29,7 @@ export interface Stepper {
 }
 
 /** Runs a form's step with the account or the team, one at a time, and says why it was refused. */
-export function useStep(): Stepper {
+export function useStep(): StepRunner {
   const [words, common, say, confirm] = [
     useWords(onlineWords),
     useWords(commonWords),
@@ -41,7 +41,7 @@ export function useStep(): Stepper {
   });
   const running = useRef(false);
 
-  const run: Stepper['run'] = async (step) => {
+  const run: StepRunner['run'] = async (step) => {
     if (running.current) return undefined;
     running.current = true;
     setState({ busy: true });

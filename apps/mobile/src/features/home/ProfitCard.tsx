@@ -1,4 +1,4 @@
-import { estimatedProfit, type Summary } from '@shop-ledger/ledger';
+import { estimatedProfit, partsOfProfit, type Summary } from '@shop-ledger/ledger';
 import { commonWords } from '../../i18n/words/common';
 import { homeWords } from '../../i18n/words/home';
 import { useFormats, useWords } from '../../state/language';
@@ -15,9 +15,6 @@ export function ProfitCard({ today }: { today: Summary }) {
     useFormats(),
     useBusiness(),
   ];
-  const shown = (['revenue', 'cost', 'expenses', 'losses'] as const).filter(
-    (name) => name !== 'losses' || today.losses !== 0,
-  );
   const notes =
     today.uncosted === 0
       ? []
@@ -30,7 +27,7 @@ export function ProfitCard({ today }: { today: Summary }) {
       <Amount value={today.profit} tone="onAction" testID="profit" />
       <Figures
         onAction
-        figures={shown.map((name) => ({
+        figures={partsOfProfit(today).map((name) => ({
           label: common[name],
           value: formats.amount(today[name]),
           testID: name,

@@ -1,5 +1,5 @@
 import type { JournalItem } from '@shop-ledger/client';
-import { OWNER, pointOf, valueOf, type Money, type Quantity } from '@shop-ledger/ledger';
+import { OWNER, PAYMENT_PARTS, pointOf, valueOf, type Money, type Quantity } from '@shop-ledger/ledger';
 import type { Formats } from '../../i18n/formats';
 import { commonWords } from '../../i18n/words/common';
 import { entryWords } from '../../i18n/words/entries';
@@ -19,7 +19,7 @@ import { useShare } from '../../ui/save';
 import { Screen } from '../../ui/Screen';
 import { Text } from '../../ui/Text';
 import { Mending } from './Mending';
-import { measureOf, PAYMENT_PARTS, receiptText } from './receipt';
+import { measureOf, receiptText } from './receipt';
 import { entryPage, sizeText, type SalePage } from './sale-page';
 
 function Summary({ item: { entry, names, struckBy } }: { item: JournalItem }) {

@@ -3,6 +3,6 @@ import { EntryScreen } from './EntryScreen';
 import { JournalScreen } from './JournalScreen';
 import { ReturnScreen } from './ReturnScreen';
 
-export const entries: Feature = {
+export const journal: Feature = {
   screens: { Journal: JournalScreen, Entry: EntryScreen, Return: ReturnScreen },
 };

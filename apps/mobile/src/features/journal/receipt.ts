@@ -1,10 +1,8 @@
-import { saleTotal, sum, valueOf } from '@shop-ledger/ledger';
+import { PAYMENT_PARTS, saleTotal, sum, valueOf } from '@shop-ledger/ledger';
 import type { Formats } from '../../i18n/formats';
 import { commonWords } from '../../i18n/words/common';
 import { journalWords } from '../../i18n/words/journal';
 import type { SalePage, SoldLine } from './sale-page';
-
-export const PAYMENT_PARTS = ['cash', 'card', 'credit'] as const;
 
 /** `2 pcs × 4.00`. The price is left out where it does not give the total, as after haggling. */
 export function measureOf({ line, unit }: SoldLine, formats: Formats): string | undefined {

@@ -1,5 +1,5 @@
 import type { FullReport } from '@shop-ledger/client';
-import { estimatedProfit } from '@shop-ledger/ledger';
+import { estimatedProfit, partsOfProfit } from '@shop-ledger/ledger';
 import { StyleSheet, View } from 'react-native';
 import { commonWords } from '../../i18n/words/common';
 import { reportWords } from '../../i18n/words/reports';
@@ -34,9 +34,6 @@ export function ProfitCard({ report }: { report: FullReport }) {
   const [{ margin }, today] = [useBusiness(), useToday()];
   const { period, before, profit } = report;
   const change = changeOn(before.profit, profit);
-  const parts = (['revenue', 'cost', 'expenses', 'losses'] as const).filter(
-    (name) => name !== 'losses' || report.losses !== 0,
-  );
   return (
     <FigureCard>
       <View>
@@ -54,7 +51,7 @@ export function ProfitCard({ report }: { report: FullReport }) {
         )}
       </View>
       <Figures
-        figures={parts.map((name) => ({
+        figures={partsOfProfit(report).map((name) => ({
           label: common[name],
           value: formats.amount(report[name]),
           testID: `report-${name}`,

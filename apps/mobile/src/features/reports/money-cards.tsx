@@ -1,5 +1,5 @@
 /** How the money came in, where it went, and what was lost. A card with nothing to say is left out. */
-import { EXPENSE_CATEGORIES, type Money, type Summary } from '@shop-ledger/ledger';
+import { EXPENSE_CATEGORIES, PAYMENT_PARTS, type Money, type Summary } from '@shop-ledger/ledger';
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { commonWords } from '../../i18n/words/common';
@@ -13,7 +13,6 @@ import { Drawing, useCardWidth } from './Drawing';
 import { percentages } from './figures';
 import { ringOutlines, stripOutlines } from './outlines';
 
-const METHODS = ['cash', 'card', 'credit'] as const;
 const LOSSES = ['spoiled', 'shortage', 'forgiven'] as const;
 const RING = { width: 88, height: 88 };
 const STRIP_HEIGHT = 14;
@@ -80,7 +79,7 @@ function Apart({
 export function PaymentsCard({ report }: { report: Summary }) {
   const [words, common, colors] = [useWords(reportWords), useWords(commonWords), useColors()];
   const size = { width: useCardWidth(), height: STRIP_HEIGHT };
-  const used = METHODS.filter((method) => report[method] !== 0);
+  const used = PAYMENT_PARTS.filter((method) => report[method] !== 0);
   const percents = percentages(used.map((method) => report[method]));
   if (used.length === 0 && report.repaid === 0) return null;
   return (

@@ -1,6 +1,6 @@
 import { useIsFocused } from '@react-navigation/native';
 import { DEFAULT_CREDIT_DAYS } from '@shop-ledger/client';
-import { addDays, type Day } from '@shop-ledger/ledger';
+import { addDays, PAYMENT_PARTS, type Day } from '@shop-ledger/ledger';
 import { useState } from 'react';
 import { commonWords } from '../../i18n/words/common';
 import { sellWords } from '../../i18n/words/sell';
@@ -16,8 +16,6 @@ import { DayChips } from '../../ui/pickers/days';
 import { PartyPicker } from '../../ui/pickers/PartyPicker';
 import type { Checkout, Terms } from './checkout';
 import { balanceOf } from './tender';
-
-const METHODS = ['cash', 'card', 'credit'] as const;
 
 interface PayButtonsProps {
   checkout: Checkout;
@@ -73,10 +71,10 @@ export function PayButtons({ checkout, terms, disabled, onPartPaid }: PayButtons
   const [picking, setPicking] = useState(false);
   const { customer, finish } = checkout;
   const begun = Boolean(terms.cash || terms.card);
-  const offered = METHODS.filter((method) => method === 'credit' || !terms[method]);
+  const offered = PAYMENT_PARTS.filter((method) => method === 'credit' || !terms[method]);
   const usual = customer || terms.cash ? 'credit' : 'cash';
 
-  function pay(method: (typeof METHODS)[number]): unknown {
+  function pay(method: (typeof PAYMENT_PARTS)[number]): unknown {
     if (method !== 'credit') return finish(terms, method);
     return customer ? finish(terms, method, { to: customer }) : setPicking(true);
   }

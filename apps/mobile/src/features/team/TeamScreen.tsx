@@ -16,7 +16,7 @@ import { Screen } from '../../ui/Screen';
 import { useRepeat } from '../../ui/steps';
 import { Text } from '../../ui/Text';
 import { MemberSheet, NewMemberSheet } from './members';
-import { PointSheet } from './PointSheet';
+import { EditPointSheet } from './EditPointSheet';
 
 const JOINED_PAUSE_MS = 5000;
 
@@ -97,10 +97,14 @@ export function TeamScreen({ navigation }: ScreenProps<'Team'>) {
               title={point.name}
               subtitle={point.archived ? words.archived : undefined}
               chevron
-              onPress={() => setSheet(<PointSheet point={point} onClose={close} />)}
+              onPress={() => setSheet(<EditPointSheet point={point} onClose={close} />)}
             />
           ))}
-        <Row icon="plus" title={words.addPoint} onPress={() => setSheet(<PointSheet onClose={close} />)} />
+        <Row
+          icon="plus"
+          title={words.addPoint}
+          onPress={() => setSheet(<EditPointSheet onClose={close} />)}
+        />
       </Rows>
       <Heading>{words.employees}</Heading>
       <Rows>

@@ -5,6 +5,7 @@ import {
   goodsValue,
   ONE,
   OWNER,
+  PAYMENT_PARTS,
   saleTotal,
   sum,
   type Entry,
@@ -181,7 +182,7 @@ export class Describer {
   }
 
   private sale(sale: EntryOf<'sale'>, names: Names): Description {
-    const used = (['cash', 'card', 'credit'] as const).filter((method) => sale[method]);
+    const used = PAYMENT_PARTS.filter((method) => sale[method]);
     const [goods, customer] = [this.goods(sale.lines, names), names[sale.customer ?? '']?.name];
     const how = used.map((method) => this.common.methods[method]).join(' + ');
     return {

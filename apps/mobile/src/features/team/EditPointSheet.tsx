@@ -10,7 +10,7 @@ import { useSave } from '../../ui/save';
 import { Sheet } from '../../ui/Sheet';
 
 /** Adds a point, or renames, archives or reopens one. */
-export function PointSheet({ point, onClose }: { point?: Point; onClose: () => void }) {
+export function EditPointSheet({ point, onClose }: { point?: Point; onClose: () => void }) {
   const [words, common, { save, problem, busy }] = [useWords(teamWords), useWords(commonWords), useSave()];
   const [name, setName] = useState(point?.name ?? '');
   const options = { done: common.saved, inline: true };
