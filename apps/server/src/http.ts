@@ -75,7 +75,7 @@ export function apiRouter(api: Api, log: Logger, closing: AbortSignal): express.
     const over = new AbortController();
     if (closing.aborted) over.abort();
     underWay.add(over);
-    response.on('close', () => over.abort());
+    response.on('close', () => response.writableFinished || over.abort());
     const reply = await api
       .handle({
         method: request.method,
@@ -108,7 +108,8 @@ export function apiRouter(api: Api, log: Logger, closing: AbortSignal): express.
       .use((request, _response, next) => (PREFIXES.has(request.path.split('/')[1]) ? next() : next('router')))
       .use(securityHeaders, allowOtherOrigins, noticeUnknownProxy(log))
       // Ciphertext does not compress: the gain is in undoing base64 and the envelopes' repeats.
-      .use(compression({ threshold: 600 }))
+      // A lone sale is sent as it is, since packing it costs more than the rest of its request.
+      .use(compression({ threshold: 2000 }))
       .use(express.text({ type: () => true, limit: limits.requestBytes, inflate: false }))
       .use(answer, fail)
   );

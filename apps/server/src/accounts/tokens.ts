@@ -11,6 +11,9 @@ export interface Tokens {
   verify(kind: Kind, token: string): Promise<string | null>;
 }
 
+/** A phone shows one token many times, and checking a signature is a trip to another thread. */
+const REMEMBERED = 10_000;
+
 async function signingKey(ports: ServerPorts) {
   const name = 'signing_key';
   await ports.db
@@ -34,6 +37,7 @@ async function signingKey(ports: ServerPorts) {
 
 export async function openTokens(ports: ServerPorts): Promise<Tokens> {
   const key = await signingKey(ports);
+  const verified = new Map<string, { sid: string; exp?: number }>();
   return {
     sign(kind, account, session) {
       const token = new SignJWT({ sid: session })
@@ -45,12 +49,17 @@ export async function openTokens(ports: ServerPorts): Promise<Tokens> {
       return token.sign(key);
     },
     async verify(kind, token) {
+      const name = `${kind} ${token}`;
+      const known = verified.get(name);
+      if (known && ports.now() < (known.exp ?? Infinity) * 1000) return known.sid;
       try {
         const { payload } = await jwtVerify<{ sid: string }>(token, key, {
           algorithms: ['HS256'],
           audience: kind,
           currentDate: new Date(ports.now()),
         });
+        if (verified.size >= REMEMBERED) verified.clear();
+        verified.set(name, payload);
         return payload.sid;
       } catch (error) {
         if (error instanceof errors.JOSEError) return null;

@@ -77,7 +77,8 @@ async function hasNews(context: Context, session: string, since: string): Promis
 /** The long poll. It carries no entries: it only says when a pull is worth making. */
 export const wait: Handler<'wait', Member> = async (context, { since }, who) => {
   const done = new AbortController();
-  const stop = () => done.abort();
+  // Without a reason it would make an error, with its stack, for each poll.
+  const stop = () => done.abort('over');
   context.signal?.addEventListener('abort', stop);
   if (context.signal?.aborted) stop();
   try {
