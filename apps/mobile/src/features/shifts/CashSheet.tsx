@@ -3,7 +3,7 @@ import type { Id } from '@shop-ledger/ledger';
 import { useState } from 'react';
 import { commonWords } from '../../i18n/words/common';
 import { entryWords } from '../../i18n/words/entries';
-import { useWords } from '../../state/language';
+import { useFormats, useWords } from '../../state/language';
 import { Button } from '../../ui/Button';
 import { Problem } from '../../ui/feedback';
 import { otherProblem, problemOf, TextField } from '../../ui/fields';
@@ -25,12 +25,13 @@ export function CashSheet({ shift, direction, onClose }: CashSheetProps) {
     useTyping('money'),
     useSave(),
   ];
-  const [note, setNote] = useState('');
+  const [[note, setNote], formats] = [useState(''), useFormats()];
   const title = direction === 'in' ? types.cashIn : types.cashOut;
 
   async function submit(): Promise<void> {
     const move = { shift, direction, amount: typing.value ?? 0, note: note.trim() || undefined };
-    if (await save(moveCash, move, { done: title, undo: true, inline: true })) onClose();
+    const done = `${title}: ${formats.money(move.amount)}`;
+    if (await save(moveCash, move, { done, undo: true, inline: true })) onClose();
   }
 
   return (

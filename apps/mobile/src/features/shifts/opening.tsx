@@ -1,11 +1,12 @@
-import { isOpenTooLong, openShift, startShift } from '@shop-ledger/client';
+import { isOpenTooLong, openShift, shiftList, startShift } from '@shop-ledger/client';
 import type { Id } from '@shop-ledger/ledger';
 import { shiftsWords } from '../../i18n/words/shifts';
 import { clock } from '../../platform/clock';
 import { useAnswer } from '../../state/answers';
-import { useWords } from '../../state/language';
-import { useIdentity, useIsOwner } from '../../state/session';
+import { useFormats, useWords } from '../../state/language';
+import { useIdentity, useIsOwner, useMembers } from '../../state/session';
 import { Button } from '../../ui/Button';
+import { Notice } from '../../ui/feedback';
 import { Rows } from '../../ui/layout';
 import { Pad, Readout, useTyping } from '../../ui/Pad';
 import { useRoutes, type ScreenProps } from '../../ui/routes';
@@ -71,8 +72,25 @@ function ShiftCard({ member, readOnly }: { member: Id; readOnly: boolean }) {
   );
 }
 
-/** On an employee's Home. */
+/** Tills that nobody has counted: forgotten for over a day, or left by someone who can no longer close them. */
+function LeftOpen() {
+  const [words, formats, routes, members] = [useWords(shiftsWords), useFormats(), useRoutes(), useMembers()];
+  return useAnswer(shiftList, { limit: 0 })?.map((shift) => {
+    const member = members.find(({ id }) => id === shift.member);
+    if (!member || (member.status === 'active' && !isOpenTooLong(shift, clock.now()))) return null;
+    return (
+      <Notice
+        key={shift.id}
+        icon="clock-alert-outline"
+        message={words.leftOpen(member.name, formats.moment(shift.openedAt))}
+        onPress={() => routes.navigate('Shift', { shift: shift.id })}
+      />
+    );
+  });
+}
+
 export function OwnShift() {
   const [me, isOwner] = [useIdentity(), useIsOwner()];
-  return me && !isOwner ? <ShiftCard member={me.member} readOnly={Boolean(me.readOnly)} /> : null;
+  if (isOwner) return <LeftOpen />;
+  return me && <ShiftCard member={me.member} readOnly={Boolean(me.readOnly)} />;
 }
