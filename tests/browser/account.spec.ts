@@ -65,7 +65,7 @@ test('change the password and the code, call off a deletion, sign out and in, an
   await foundShop(phone);
   const code = await register(phone);
   await press(phone, /^Sync:/);
-  await press(phone, 'Change the password');
+  await press(phone, /^Change the password.*signs out a lost phone/);
   await fill(phone, 'Present password', OWNER.password);
   await fill(phone, 'New password', NEW_PASSWORD);
   await phone.getByRole('radio', { name: 'Make a new one' }).click();

@@ -154,7 +154,7 @@ test('with sync, backups make themselves, and a restore loses no later sale', as
   await expect(figure(phone, 'revenue')).toHaveText('6.00');
   expect(drive.files).toHaveLength(1);
 
-  await pressAll(phone, 'Settings', /^Account and sync/, 'Change the password');
+  await pressAll(phone, 'Settings', /^Account and sync/, /^Change the password/);
   await fill(phone, 'Present password', OWNER.password);
   await phone.getByRole('radio', { name: 'Make a new one' }).click();
   await press(phone, 'Save');

@@ -105,6 +105,7 @@ export function AccountScreen({ navigation }: ScreenProps<'Account'>) {
         <Row
           icon="form-textbox-password"
           title={words.changePassword}
+          subtitle={isOwner ? words.lostPhone : undefined}
           chevron
           onPress={() => navigation.navigate('ChangePassword')}
         />

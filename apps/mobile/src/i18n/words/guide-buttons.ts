@@ -48,6 +48,8 @@ export const guideButtons = inEachLanguage((language) => {
     cashOut: shifts.cashOut,
     closeShift: shifts.close,
     register: account.register,
+    account: account.title,
+    changePassword: account.changePassword,
     signIn: account.signIn,
     join: account.join,
     team: team.title,
