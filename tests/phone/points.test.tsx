@@ -27,3 +27,17 @@ test('a stall’s rent or old debt does not send the next sale there', async () 
   for (const button of ['Back', 'Back', 'New sale', '7', 'Cash']) await tap(button);
   expect(await screen.findByText(/^Sold/)).toHaveTextContent('Sold: 7.00 TJS · Shop');
 });
+
+test('a stall’s products are those that it has had, and the rest are not called out of stock', async () => {
+  await startInShop(async ({ must }) => {
+    await must(addProduct, { name: 'Oil', price: 2200, stock: 5000 });
+    const point = await must(addPoint, { name: 'Stall' });
+    await must(addProduct, { name: 'Tea', price: 800, stock: 3000, point });
+  });
+  for (const button of ['Point: All points', /Stall$/, 'Products']) await tap(button);
+  await screen.findByRole('radio', { name: 'Here 1', checked: true });
+  expect(await screen.findByTestId('product')).toHaveTextContent(/^Tea/);
+  await tap('All 2', 'radio');
+  await screen.findByText('Oil');
+  expect(screen.queryByText('Out of stock')).toBeNull();
+});

@@ -21,6 +21,8 @@ export interface Product {
   low: boolean;
   /** Below zero somewhere: more was sold than the records say there was. */
   checkStock: boolean;
+  /** False where one of several points is in sight, and it has never had this product. */
+  here: boolean;
 }
 
 const BEST_SELLER_DAYS = 30;
@@ -32,16 +34,21 @@ const isLow = (view: View, point: Id | undefined): Statement =>
   sql`(p.low > 0 AND EXISTS (SELECT 1 FROM stock s WHERE ${carried(view, point)} AND ${RUNS_LOW}))`;
 const isBelowZero = (view: View, point: Id | undefined): Statement =>
   sql`EXISTS (SELECT 1 FROM stock s WHERE ${carried(view, point)} AND s.qty < 0)`;
+const isHere = (view: View, point: Id | undefined): Statement =>
+  sql`(NOT EXISTS (SELECT 1 FROM points WHERE NOT archived AND NOT ${view.inSight(point, sql`points.id`)})
+    OR EXISTS (SELECT 1 FROM stock s WHERE ${carried(view, point)}))`;
 const stockOf = (view: View, point: Id | undefined): Statement =>
   sql`(SELECT coalesce(sum(qty), 0) FROM stock s WHERE ${carried(view, point)})`;
+const isOut = (view: View, point: Id | undefined): Statement =>
+  sql`(${stockOf(view, point)} <= 0 AND ${isHere(view, point)})`;
 
 /** `rest` follows `FROM products p`. */
 async function selectProducts(view: View, point: Id | undefined, rest: Statement): Promise<Product[]> {
-  const here = sql`FROM stock s WHERE ${carried(view, point)}`;
+  const levels = sql`FROM stock s WHERE ${carried(view, point)}`;
   const rows = await view.db.all<Omit<Product, 'barcodes'> & { barcodes: string }>(sql`
     SELECT p.id, p.name, p.fullName, p.unit, p.price, p.low AS threshold, p.barcodes, p.archived,
-      (SELECT iif(count(*) = 1, max(s.cost), p.cost) ${here}) AS cost, ${stockOf(view, point)} AS qty,
-      ${isLow(view, point)} AS low, ${isBelowZero(view, point)} AS checkStock
+      (SELECT iif(count(*) = 1, max(s.cost), p.cost) ${levels}) AS cost, ${stockOf(view, point)} AS qty,
+      ${isLow(view, point)} AS low, ${isBelowZero(view, point)} AS checkStock, ${isHere(view, point)} AS here
     FROM products p ${rest}`);
   return rows.map((row) => ({
     ...row,
@@ -49,12 +56,13 @@ async function selectProducts(view: View, point: Id | undefined, rest: Statement
     archived: Boolean(row.archived),
     low: Boolean(row.low),
     checkStock: Boolean(row.checkStock),
+    here: Boolean(row.here),
   }));
 }
 
 export interface ProductFilter extends AtPoint {
   search?: string;
-  only?: 'low' | 'out' | 'checkStock';
+  only?: 'here' | 'low' | 'out' | 'checkStock';
   order?: 'name' | 'created';
   limit?: number;
 }
@@ -65,8 +73,9 @@ export const products: Query<ProductFilter, Product[]> = (
   { point, search, only, order, limit = -1 },
 ) => {
   const kept = {
+    here: isHere(view, point),
     low: isLow(view, point),
-    out: sql`${stockOf(view, point)} <= 0`,
+    out: isOut(view, point),
     checkStock: isBelowZero(view, point),
     all: sql`true`,
   }[only ?? 'all'];
@@ -130,7 +139,7 @@ export const productCounts: Query<
 > = async (view, { point }) =>
   (await first(
     view.db,
-    sql`SELECT count(*) AS "all", total(${isLow(view, point)}) AS low, total(${stockOf(view, point)} <= 0) AS out,
-          total(${isBelowZero(view, point)}) AS checkStock
+    sql`SELECT count(*) AS "all", total(${isLow(view, point)}) AS low, total(${isOut(view, point)}) AS out,
+          total(${isBelowZero(view, point)}) AS checkStock, total(${isHere(view, point)}) AS here
         FROM products p WHERE NOT p.archived`,
-  )) ?? { all: 0, low: 0, out: 0, checkStock: 0 };
+  )) ?? { all: 0, here: 0, low: 0, out: 0, checkStock: 0 };

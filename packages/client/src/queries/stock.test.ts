@@ -26,7 +26,7 @@ test('stock is valued at each point’s cost, without what is below zero or dele
   expect(await shop.ask(c.stockValue, { point: stall })).toEqual({ atCost: 2500, atSalePrice: 3000 });
   await sell(4000, stall);
   expect(await shop.ask(c.stockValue, {})).toEqual({ atCost: 9000, atSalePrice: 12_000 });
-  expect(await shop.ask(c.productCounts, {})).toEqual({ all: 1, low: 0, out: 0, checkStock: 1 });
+  expect(await shop.ask(c.productCounts, {})).toEqual({ all: 1, here: 1, low: 0, out: 0, checkStock: 1 });
   await must(c.editProduct, { product, set: { archived: true } });
   expect(await shop.ask(c.stockValue, {})).toEqual({ atCost: 0, atSalePrice: 0 });
 });
@@ -135,4 +135,18 @@ test('a stall’s tiles show its sellers, then what it was sent, and change only
   expect(await tiles()).toEqual(['Oil', 'Tea', 'Rice']);
   clock.time += 24 * 3_600_000;
   expect(await tiles()).toEqual(['Rice', 'Tea', 'Oil']);
+});
+
+test('what a stall never had is not out of stock there, on the owner’s phone or its own', async () => {
+  const owner = await riceAtTwoPoints();
+  await owner.must(c.addProduct, { name: 'Oil', price: 500, stock: 9000 });
+  await owner.sell(2500, owner.stall);
+  const seller = await phoneBeside(owner, owner.stall);
+  await exchange(owner, seller);
+  for (const [{ shop }, point] of [[owner, owner.stall], [seller]]) {
+    expect(await shop.ask(c.productCounts, { point })).toMatchObject({ all: 2, here: 1, out: 1 });
+    for (const only of ['here', 'out'])
+      expect(await shop.ask(c.products, { point, only })).toMatchObject([{ name: 'Rice', here: true }]);
+  }
+  expect(await owner.shop.ask(c.productCounts, {})).toMatchObject({ all: 2, here: 2, out: 0 });
 });

@@ -73,7 +73,7 @@ function ByPoint({ product: { id, unit, threshold } }: { product: Product }) {
   return (
     <Rows>
       {levels.map(({ point, qty, cost }) => {
-        const warning = stockWarning({ qty, checkStock: qty < 0, low: qty <= threshold });
+        const warning = stockWarning({ qty, checkStock: qty < 0, low: qty <= threshold, here: true });
         return (
           <Row
             key={point}

@@ -22,7 +22,7 @@ import { useRoutes, type ScreenProps } from '../../ui/routes';
 import { Screen } from '../../ui/Screen';
 import { StockTools } from './StockTools';
 
-const FILTERS = ['low', 'out', 'checkStock'] as const;
+const FILTERS = ['here', 'low', 'out', 'checkStock'] as const;
 type Filter = (typeof FILTERS)[number];
 
 function StockValue({ point }: { point: Id | undefined }) {
@@ -51,14 +51,20 @@ interface FiltersProps {
 
 function Filters({ counts, only, onChange }: FiltersProps) {
   const words = useWords(productWords);
-  const offered = FILTERS.filter((value) => value !== 'checkStock' || counts[value] > 0 || only === value);
+  const hidden = {
+    here: counts.here === counts.all,
+    checkStock: counts.checkStock === 0 && only !== 'checkStock',
+    low: false,
+    out: false,
+  };
+  const offered = FILTERS.filter((value) => !hidden[value]);
   const options = [
     { value: undefined, label: `${words.all} ${counts.all}` },
     ...offered.map((value) => ({ value, label: `${words.filters[value]} ${counts[value]}` })),
   ];
   return (
     <ScrollView horizontal showsHorizontalScrollIndicator={false} keyboardShouldPersistTaps="handled">
-      <Chips options={options} value={only} onChange={onChange} />
+      <Chips options={options} value={offered.find((value) => value === only)} onChange={onChange} />
     </ScrollView>
   );
 }
@@ -96,7 +102,7 @@ export function ProductsScreen({ route, navigation }: ScreenProps<'Products'>) {
     usePoints(),
   ];
   const [search, setSearch] = useState('');
-  const [only, setOnly] = useState<Filter | undefined>(route.params?.only);
+  const [only, setOnly] = useState<Filter | undefined>(route.params?.only ?? 'here');
   const searching = search.trim() !== '';
   const listed = usePagedAnswer(products, { point, search, only: searching ? undefined : only });
   const counts = useAnswer(productCounts, { point });

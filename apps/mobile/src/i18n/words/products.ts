@@ -3,7 +3,7 @@ import { translations } from '../translations';
 export const productWords = translations({
   en: {
     all: 'All',
-    filters: { low: 'Low', out: 'Out', checkStock: 'Check stock' },
+    filters: { here: 'Here', low: 'Low', out: 'Out', checkStock: 'Check stock' },
     warnings: { low: 'Running low', out: 'Out of stock', checkStock: 'Check stock' },
     allIsWell: 'No such products now',
     stockValue: 'Stock at cost',
@@ -53,7 +53,7 @@ export const productWords = translations({
   },
   ru: {
     all: 'Все',
-    filters: { low: 'Мало', out: 'Нет', checkStock: 'Проверить' },
+    filters: { here: 'Здесь', low: 'Мало', out: 'Нет', checkStock: 'Проверить' },
     warnings: { low: 'Заканчивается', out: 'Нет в наличии', checkStock: 'Проверьте остаток' },
     allIsWell: 'Таких товаров сейчас нет',
     stockValue: 'Склад по закупке',
@@ -104,7 +104,7 @@ export const productWords = translations({
   },
   tg: {
     all: 'Ҳама',
-    filters: { low: 'Кам', out: 'Нест', checkStock: 'Санҷед' },
+    filters: { here: 'Дар ин ҷо', low: 'Кам', out: 'Нест', checkStock: 'Санҷед' },
     warnings: { low: 'Кам мондааст', out: 'Дар анбор нест', checkStock: 'Боқимондаро санҷед' },
     allIsWell: 'Ҳоло чунин мол нест',
     stockValue: 'Анбор бо нархи харид',

@@ -18,7 +18,9 @@ export function stockWarning({
   checkStock,
   qty,
   low,
-}: Pick<Product, 'checkStock' | 'qty' | 'low'>): keyof typeof STOCK_SIGNALS | undefined {
+  here,
+}: Pick<Product, 'checkStock' | 'qty' | 'low' | 'here'>): keyof typeof STOCK_SIGNALS | undefined {
+  if (!here) return undefined;
   if (checkStock) return 'checkStock';
   if (qty <= 0) return 'out';
   return low ? 'low' : undefined;
