@@ -1,6 +1,6 @@
 import type { Feature } from '../../ui/feature';
 import { CloseShiftScreen } from './CloseShiftScreen';
-import { OpenShiftScreen, OwnShift } from './opening';
+import { OpenShiftScreen, ShiftsAtHome } from './opening';
 import { ShiftScreen } from './ShiftScreen';
 import { ShiftsScreen } from './ShiftsScreen';
 
@@ -11,5 +11,5 @@ export const shifts: Feature = {
     Shift: ShiftScreen,
     Shifts: ShiftsScreen,
   },
-  homeNotice: OwnShift,
+  homeNotice: ShiftsAtHome,
 };

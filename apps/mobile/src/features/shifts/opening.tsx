@@ -89,7 +89,7 @@ function LeftOpen() {
   });
 }
 
-export function OwnShift() {
+export function ShiftsAtHome() {
   const [me, isOwner] = [useIdentity(), useIsOwner()];
   if (isOwner) return <LeftOpen />;
   return me && <ShiftCard member={me.member} readOnly={Boolean(me.readOnly)} />;
