@@ -14,7 +14,7 @@ import { ProductSearch } from '../../ui/barcodes/ProductSearch';
 import { Button, Tap } from '../../ui/Button';
 import { Empty } from '../../ui/feedback';
 import { wordSize } from '../../ui/fit';
-import { DRAW_DISTANCE } from '../../ui/List';
+import { Cell, DRAW_DISTANCE } from '../../ui/List';
 import { NewProductSheet } from '../../ui/pickers/NewProductSheet';
 import { Digits, Text } from '../../ui/Text';
 import { GAP, useColors, useRoom, type Room } from '../../ui/theme';
@@ -110,6 +110,7 @@ export function ProductsTab({
         <FlashList
           ref={grid}
           data={rows}
+          CellRendererComponent={Cell}
           extraData={items}
           numColumns={columnsIn(room)}
           keyExtractor={({ id }) => id}
