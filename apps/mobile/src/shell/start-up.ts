@@ -142,7 +142,6 @@ class StartUp {
       tappedInvite: this.tappedInvite,
       exportJob: (this.exportJob = new ExportJob(shop)),
       preferencesWritten: this.preferencesWritten,
-      switchShop: (open = () => shelf.openCurrent()) => this.open(async () => ({ shop: await open() })),
       enterDemo: async (onProgress) => {
         const language = readPreference(this.preferences, languagePreference);
         const demo = await makeDemoShop(ports, language, onProgress);

@@ -20,8 +20,6 @@ export interface Session {
   preferencesWritten(): Promise<unknown>;
   /** The demo shop has its own file, and never syncs or backs up. */
   isDemo: boolean;
-  /** Closes the open shop and opens another: by default the shelf's current one. The screens start afresh. */
-  switchShop(open?: () => Promise<Shop>): Promise<void>;
   enterDemo(onProgress: (share: number) => void): Promise<void>;
   leaveDemo(): Promise<void>;
 }

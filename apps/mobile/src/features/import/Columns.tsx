@@ -20,6 +20,7 @@ function letterOf(column: number): string {
 }
 
 const SAMPLE_LENGTH = 60;
+const short = (text: string | undefined) => text && [...text].slice(0, SAMPLE_LENGTH).join('');
 
 function useNames({ kind, headings, samples }: Table) {
   const [words, fields, common] = [useWords(importWords), useWords(fieldNames), useWords(commonWords)];
@@ -27,11 +28,8 @@ function useNames({ kind, headings, samples }: Table) {
     field: (field: Field): string =>
       field === 'name' && kind === 'debts' ? common.personName : fields[field],
     column: (column: number | undefined): string =>
-      column === undefined
-        ? words.noColumn
-        : headings[column]?.slice(0, SAMPLE_LENGTH) || words.column(letterOf(column)),
-    sample: (column: number | undefined): string | undefined =>
-      samples[column ?? -1]?.slice(0, SAMPLE_LENGTH),
+      column === undefined ? words.noColumn : short(headings[column]) || words.column(letterOf(column)),
+    sample: (column: number | undefined): string | undefined => short(samples[column ?? -1]),
   };
 }
 
