@@ -82,7 +82,7 @@ export function emptyStops(language): Stop[] {
     stop('RecoveryCode'),
     then('RecoveryCode-shown', recovery.show, until(recovery.written), readCode),
     then('RecoveryCode-failing', recovery.written, common.done),
-    then('Home-toast', typeGroup(3), typeGroup(7), common.done, until(recovery.saved)),
+    then('Home-toast', typeGroup(3), typeGroup(7), common.done, atHome),
     stop('Backup-made', undefined, backUp, until(backup.last)),
     stop(
       'Restore-failing',
@@ -124,7 +124,7 @@ export function counterStops(language): Stop[] {
     then('Sell-credit', sell.rest.credit),
     stop('Sell-amount', undefined, common.amount, ...HUGE_KEYS),
     then('Sell-parked', sell.park, '5', holding(sell.parked)),
-    stop('Sell-sold', undefined, ...'000000', common.methods.cash, until(common.undo)),
+    stop('Sell-sold', undefined, ...'000000', common.methods.cash, atHome),
   ];
 }
 

@@ -46,7 +46,7 @@ export function Tabs<Value>({ options, value, onChange }: ChoiceProps<Value>) {
             onPress={() => onChange(option.value)}
             style={styles.tab}
           >
-            <View style={[styles.thumb, selected && { backgroundColor: colors.card }]}>
+            <View style={[styles.thumb, selected && { backgroundColor: colors.thumb }]}>
               <Text
                 variant="label"
                 tone={selected ? 'ink' : 'muted'}

@@ -6,6 +6,8 @@ const light = {
   card: '#ffffff',
   /** Tracks and chips, a step darker than the ground. */
   well: '#e4e9e5',
+  /** The chosen tab, a step lighter than its track. */
+  thumb: '#ffffff',
   line: '#e2e7e3',
   outline: '#7d8a82',
   ink: '#14201a',
@@ -35,6 +37,7 @@ const dark: Colors = {
   ground: '#0e1411',
   card: '#1b231f',
   well: '#28332d',
+  thumb: '#44534a',
   line: '#2b3630',
   outline: '#77857d',
   ink: '#eaf1ec',
