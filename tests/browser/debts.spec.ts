@@ -169,3 +169,16 @@ test('the screens pass the accessibility checks', async ({ server, newPhone }) =
     await press(phone, next);
   }
 });
+
+test('a supplier who should have been paid shows on Home', async ({ server, newPhone }) => {
+  const owner = await ownersShop();
+  await owner.must(client.addOldDebt, {
+    party: { name: 'Depot' },
+    role: 'supplier',
+    amount: 900,
+    due: '2027-03-02',
+  });
+  const phone = await phoneHolding(owner, { server, newPhone }, { at: '2027-03-10T12:00' });
+  await phone.getByRole('button', { name: 'Suppliers waiting to be paid: 1' }).click();
+  await expect(phone.getByRole('button', { name: /Depot/ })).toBeVisible();
+});

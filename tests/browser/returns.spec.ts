@@ -125,3 +125,13 @@ test('a sale on the wrong day is voided and recorded again on the right one', as
   await press(phone, 'Earlier');
   await expectFigure(phone, 'report-revenue', '22.00');
 });
+
+test('a void that would be refused says why, and asks nothing', async ({ server, newPhone }) => {
+  const shop = await grocery();
+  const sale = await shop.must(client.sell, { lines: [{ product: shop.oil, qty: 2000 }] });
+  await shop.must(client.takeReturn, { sale, lines: [{ line: 0, size: 1000 }] });
+  const phone = await counterOf(shop, { server, newPhone }, { at: '2027-03-01T12:00' });
+  await pressAll(phone, /^Oil.*44.00/, 'Void');
+  await expect(phone.getByRole('alert')).toContainText(/return/i);
+  await expect(phone.getByRole('button', { name: 'Void', exact: true })).toHaveCount(1);
+});

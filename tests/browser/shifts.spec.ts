@@ -50,6 +50,7 @@ test('a shift’s expected cash leaves out the owner’s sale, and the count is 
   await press(employee, 'Close shift');
 
   await press(owner, 'Shifts');
+  await expect(figure(owner, 'tills-short')).toHaveText('5.00');
   await press(owner, /^Ali.*−5\.00.*Shortage/);
   await expect(said(owner, 'Gave wrong change')).toBeVisible();
 });

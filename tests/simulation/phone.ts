@@ -87,6 +87,8 @@ export class SimulatedPhone {
   async hear(reply) {
     const { answer } = this.flight;
     this.flight = undefined;
+    // It may have gone on selling while the refusal was on its way.
+    if (reply.text?.includes('"deactivated"') && this.app.status.pending > 0) this.turnedAway = true;
     await this.resume(() => answer(reply));
   }
 

@@ -66,6 +66,14 @@ export class Shop {
     return this.run(command, input);
   }
 
+  /** Whether a command's own rules would let it through now. It saves nothing. */
+  tryOut<Input>(command: Command<Input>, input: NoInfer<Input> & Action): Promise<Result<unknown>> {
+    const { store } = this;
+    return resultOf(() =>
+      store.read((db) => command(new Desk(db, writer(store.identity), this, this.newId()), input)),
+    );
+  }
+
   /** Saves many actions in one transaction, all or none. None of them sees what the others write. */
   doAll(actions: readonly Planned[]): Promise<Result<Entry[]>> {
     return this.attempt(async (transaction) => {

@@ -54,3 +54,12 @@ test('each coming day has what falls due on it, and what customers will have ove
     { day: '2027-06-01', due: [person('Later', 4000)], overdue: 21 },
   ]);
 });
+
+test('Home counts overdue customers and overdue suppliers apart', async () => {
+  const owner = await ownersShop();
+  await owes(owner, 'Ali', 100, '2027-02-20');
+  await owes(owner, 'Zebo', 100, '2027-02-28');
+  await owes(owner, 'Depot', 900, '2027-02-28', 'supplier');
+  await owes(owner, 'Mill', 900, '2027-03-01', 'supplier');
+  expect(await owner.shop.ask(c.homeFigures, {})).toMatchObject({ overdue: 2, overdueToSuppliers: 1 });
+});

@@ -67,17 +67,29 @@ export interface Debtor {
   overdueBalance: Money;
 }
 
+/** Follows `FROM`: each person `p` with a balance `a` and open debts `d`. It may go on with `AND`. */
+const thoseOwing = (view: View, point: Id | undefined): Statement => sql`
+  (SELECT holder, min(due) AS due, sum(iif(due < ${view.today}, balance, 0)) AS late
+   FROM debts INDEXED BY debts_open WHERE balance > 0 AND ${view.inSight(point)} GROUP BY holder) d
+  JOIN (SELECT holder, sum(balance) AS balance FROM accounts WHERE ${view.inSight(point)} GROUP BY holder) a
+    USING (holder)
+  JOIN parties p ON p.id = d.holder
+  WHERE a.balance > 0`;
+
+/** How many people have a debt past its date. */
+export const overdueCounts: Query<AtPoint, Record<Role, number>> = async (view, { point }) =>
+  (await first(
+    view.db,
+    sql`SELECT total(p.role = 'customer') AS customer, total(p.role = 'supplier') AS supplier
+        FROM ${thoseOwing(view, point)} AND d.late > 0`,
+  )) ?? { customer: 0, supplier: 0 };
+
 /** Everyone who owes, or is owed: the longest overdue first, then by name. */
 export const debtors: Query<AtPoint & { role?: Role; search?: string }, Debtor[]> = async (view, input) => {
   const { point, role = 'customer', search } = input;
   const rows = await view.db.all<Omit<Debtor, 'overdue'>>(sql`
     SELECT p.id, p.name, p.note, a.balance, d.due, min(d.late, a.balance) AS overdueBalance
-    FROM (SELECT holder, min(due) AS due, sum(iif(due < ${view.today}, balance, 0)) AS late
-          FROM debts INDEXED BY debts_open WHERE balance > 0 AND ${view.inSight(point)} GROUP BY holder) d
-    JOIN (SELECT holder, sum(balance) AS balance FROM accounts WHERE ${view.inSight(point)} GROUP BY holder) a
-      USING (holder)
-    JOIN parties p ON p.id = d.holder
-    WHERE a.balance > 0 AND p.role = ${role} AND ${matches(sql`p.search`, search)}
+    FROM ${thoseOwing(view, point)} AND p.role = ${role} AND ${matches(sql`p.search`, search)}
     ORDER BY d.due, p.sort, p.id`);
   return rows.map((row) => ({ ...row, overdue: daysOverdue(row.due, view.today) }));
 };

@@ -78,3 +78,19 @@ test('the parts of a till add up to its expected cash, through voids and the own
   ]);
   expect((await owner.shop.ask(c.shiftById, { shift })).expected).toBe(10_300);
 });
+
+test('an employee’s shortages of the last 30 days add up, apart from their surpluses', async () => {
+  const owner = await ownersShop();
+  const [ali, zebo] = [await phoneBeside(owner, owner.point), await phoneBeside(owner, owner.point)];
+  const work = async (employee, counted) => {
+    await employee.must(c.startShift, { float: 1000 });
+    await employee.must(c.closeShift, { counted });
+  };
+  await work(ali, 1);
+  for (const phone of [owner, ali, zebo]) phone.clock.time += 31 * 24 * HOUR;
+  for (const counted of [900, 1000, 1030, 995]) await work(ali, counted);
+  await work(zebo, 600);
+  await exchange(owner, ali, zebo);
+  expect(await owner.shop.ask(c.tillDifferences, { member: ali.member })).toEqual({ short: 105, over: 30 });
+  expect(await owner.shop.ask(c.tillDifferences, {})).toEqual({ short: 505, over: 30 });
+});

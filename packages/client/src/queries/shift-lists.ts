@@ -8,19 +8,40 @@ import { shiftById, shiftsWhere, type Shift } from './shifts';
 export const isOpenTooLong = (shift: Shift, now: number): boolean =>
   !shift.closing && now - shift.openedAt > DAY_MS;
 
+const whose = (member: Id | undefined) => (member === undefined ? sql`true` : sql`s.member = ${member}`);
+
 /** Every open shift, so that a forgotten one never sinks out of sight, and then the closed ones, newest first. */
 export const shiftList: Query<AtPoint & { member?: Id; limit?: number }, Shift[]> = async (
   view,
   { point, member, limit = -1 },
 ) => {
-  const whose = member === undefined ? sql`true` : sql`s.member = ${member}`;
   const open = await shiftsWhere(
     view,
     point,
-    sql`s.id IN (SELECT id FROM shifts INDEXED BY shifts_open WHERE closedAt IS NULL) AND +${whose}`,
+    sql`s.id IN (SELECT id FROM shifts INDEXED BY shifts_open WHERE closedAt IS NULL) AND +${whose(member)}`,
     -1,
   );
-  return [...open, ...(await shiftsWhere(view, point, sql`s.closedAt IS NOT NULL AND ${whose}`, limit))];
+  return [
+    ...open,
+    ...(await shiftsWhere(view, point, sql`s.closedAt IS NOT NULL AND ${whose(member)}`, limit)),
+  ];
+};
+
+const DIFFERENCE_DAYS = 30;
+
+/** What the closings of recent shifts lacked and had over, each as a positive sum: one does not excuse the other. */
+export const tillDifferences: Query<AtPoint & { member?: Id }, { short: Money; over: Money }> = async (
+  view,
+  { point, member },
+) => {
+  const recent = sql`s.closedAt IS NOT NULL AND s.stamp > ${view.now - DIFFERENCE_DAYS * DAY_MS} AND ${whose(member)}`;
+  const differences = (await shiftsWhere(view, point, recent, -1)).map(
+    ({ closing }) => closing?.difference ?? 0,
+  );
+  return {
+    short: sum(differences, (each) => Math.max(-each, 0)),
+    over: sum(differences, (each) => Math.max(each, 0)),
+  };
 };
 
 export type ShiftPart = 'all' | 'voids' | 'corrections';

@@ -9,7 +9,7 @@ import { connectionTo, diskInMemory } from '../node/disk';
 
 /** These grow with the shop's size, or with what is open now, and not with its age. */
 const BOUNDED =
-  /^(products|points|members|parties|accounts|business|unread|sqlite_autoindex_un(read|opened)_1|debts_open|shifts_open|entries_unconfirmed|products_by_name)$/;
+  /^(products|stock|points|members|parties|accounts|business|unread|sqlite_autoindex_un(read|opened)_1|debts_open|shifts_open|entries_unconfirmed|products_by_name)$/;
 /** A search by one of these alone reads a product's, a person's or a type's whole past. */
 const WHOLE_PAST =
   /^(stock_moves|postings_by_holder|shifts_by_member|entries_by_type) \(\w+=\?( AND point=\?)?\)$/;
@@ -106,6 +106,7 @@ test.each([
   ["a person's page", () => asking(c.accountPage, { party })],
   ["a debt's page", async () => shop.ask(c.debtPage, { debt: await onCredit() })],
   ['what falls due', () => shop.ask(c.fallingDue, { limit: 40 })],
+  ['the shortages of the tills', () => asking(c.tillDifferences, {})],
   ['the journal', () => asking(c.journal, today)],
   ['the expenses of a day', () => asking(c.journal, { ...today, types: ['expense'] })],
 ])('%s reads no history', async (_what, work) => expect(await historyReadBy(work)).toEqual([]));

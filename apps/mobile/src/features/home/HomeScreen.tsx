@@ -76,7 +76,7 @@ export function HomeScreen({ navigation }: ScreenProps<'Home'>) {
       {figures && (
         <>
           <ProfitCard today={figures.today} />
-          <Counters overdue={figures.overdue} low={figures.low} />
+          <Counters figures={figures} />
           <Tiles />
           {/* A notice can come at any moment, and must not push a tile from under the finger. */}
           <Slot name="homeNotice" />

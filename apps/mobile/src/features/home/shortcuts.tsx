@@ -1,4 +1,6 @@
+import type { HomeFigures } from '@shop-ledger/client';
 import { StyleSheet, View } from 'react-native';
+import { homeWords } from '../../i18n/words/home';
 import { placeNames } from '../../i18n/words/places';
 import { useWords } from '../../state/language';
 import { useIsOwner, useMembers } from '../../state/session';
@@ -38,9 +40,9 @@ function Counter({
 }
 
 /** What needs the seller's eye. Nothing shows while all is well. */
-export function Counters({ overdue, low }: { overdue: number; low: number }) {
-  const [words, routes] = [useWords(placeNames), useRoutes()];
-  if (overdue + low === 0) return null;
+export function Counters({ figures: { overdue, overdueToSuppliers, low } }: { figures: HomeFigures }) {
+  const [words, home, routes] = [useWords(placeNames), useWords(homeWords), useRoutes()];
+  if (overdue + overdueToSuppliers + low === 0) return null;
   return (
     <View style={styles.grid}>
       <Counter count={overdue} label={words.overdue} signal="red" onPress={() => routes.navigate('Debts')} />
@@ -49,6 +51,12 @@ export function Counters({ overdue, low }: { overdue: number; low: number }) {
         label={words.runningLow}
         signal="amber"
         onPress={() => routes.navigate('Products', { only: 'low' })}
+      />
+      <Counter
+        count={overdueToSuppliers}
+        label={home.suppliersWaiting}
+        signal="red"
+        onPress={() => routes.navigate('Debts', { role: 'supplier' })}
       />
     </View>
   );

@@ -6,7 +6,7 @@ import { commonWords } from '../../i18n/words/common';
 import { entryWords } from '../../i18n/words/entries';
 import { journalWords } from '../../i18n/words/journal';
 import { useFormats, useWords } from '../../state/language';
-import { useIdentity, useIsOwner, useToday } from '../../state/session';
+import { useIdentity, useIsOwner, useShop, useToday } from '../../state/session';
 import { Button } from '../../ui/Button';
 import { Problem } from '../../ui/feedback';
 import { useConfirm } from '../../ui/overlays';
@@ -17,9 +17,11 @@ import { Text } from '../../ui/Text';
 
 function VoidButton({ entry }: { entry: Entry }) {
   const [words, { voided }] = [useWords(journalWords), useWords(entryWords)];
-  const [{ save, problem }, confirm] = [useSave(), useConfirm()];
+  const [{ save, problem, setProblem }, confirm, shop] = [useSave(), useConfirm(), useShop()];
 
   async function cancel(): Promise<void> {
+    const tried = await shop.tryOut(voidEntry, { entry: entry.id });
+    if (!tried.ok) return setProblem(tried);
     const withProduct = entry.type === 'opening' && entry.group;
     const message = withProduct ? `${words.voidMessage} ${words.voidsProduct}` : words.voidMessage;
     const question = { title: words.voidQuestion, message, confirm: words.void, cancel: words.keep };

@@ -1,21 +1,23 @@
-import { isOpenTooLong, shiftList, type Shift } from '@shop-ledger/client';
-import type { Id } from '@shop-ledger/ledger';
+import { isOpenTooLong, shiftList, tillDifferences, type Shift } from '@shop-ledger/client';
+import type { Id, Money } from '@shop-ledger/ledger';
 import { useState } from 'react';
 import { ScrollView, View } from 'react-native';
 import { commonWords } from '../../i18n/words/common';
 import { shiftsWords } from '../../i18n/words/shifts';
 import { clock } from '../../platform/clock';
-import { usePagedAnswer } from '../../state/answers';
+import { useAnswer, usePagedAnswer } from '../../state/answers';
 import { useFormats, useWords } from '../../state/language';
 import { usePoints } from '../../state/points';
 import { useMembers } from '../../state/session';
 import { Chips } from '../../ui/choices';
 import { useDescriber } from '../../ui/entries/describe';
 import { Empty } from '../../ui/feedback';
+import { Card } from '../../ui/layout';
 import { List } from '../../ui/List';
 import { useRoutes, type ScreenProps } from '../../ui/routes';
-import { Row } from '../../ui/Row';
+import { Fact, Row } from '../../ui/Row';
 import { Screen } from '../../ui/Screen';
+import { Text } from '../../ui/Text';
 import { useDifference, useHours } from './figures';
 
 function ShiftRow({ shift }: { shift: Shift }) {
@@ -76,15 +78,35 @@ function Filter({ all, among, ...choice }: FilterProps) {
   );
 }
 
+function Differences({ short, over }: { short: Money; over: Money }) {
+  const [words, formats] = [useWords(shiftsWords), useFormats()];
+  return (
+    <Card>
+      <Text variant="small" tone="muted">
+        {words.lastMonth}
+      </Text>
+      <Fact
+        label={words.short}
+        value={formats.amount(short)}
+        tone={short > 0 ? 'red' : undefined}
+        testID="tills-short"
+      />
+      {over > 0 && <Fact label={words.over} value={formats.amount(over)} tone="amber" />}
+    </Card>
+  );
+}
+
 export function ShiftsScreen({ route }: ScreenProps<'Shifts'>) {
   const [words, common, members] = [useWords(shiftsWords), useWords(commonWords), useMembers()];
   const { choices, viewed, view } = usePoints();
   const [member, choose] = useState(route.params?.member);
   const { rows, more } = usePagedAnswer(shiftList, { point: viewed, member });
-  const header = (choices.length > 1 || members.length > 1) && (
+  const differences = useAnswer(tillDifferences, { point: viewed, member });
+  const header = (
     <View>
       <Filter all={common.allPoints} among={choices} value={viewed} onChange={view} />
       <Filter all={words.everyone} among={members} value={member} onChange={choose} />
+      {differences && differences.short + differences.over > 0 && <Differences {...differences} />}
     </View>
   );
   return (

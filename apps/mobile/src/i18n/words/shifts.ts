@@ -40,6 +40,7 @@ export const shiftsWords = translations({
     differenceNow: 'Difference with the correction',
     closedBy: 'Closed by',
     everyone: 'Everyone',
+    lastMonth: 'In the last 30 days',
     parts: {
       all: 'All',
       voids: 'Voids',
@@ -87,6 +88,7 @@ export const shiftsWords = translations({
     differenceNow: 'Разница с поправкой',
     closedBy: 'Кто закрыл',
     everyone: 'Все',
+    lastMonth: 'За последние 30 дней',
     parts: {
       all: 'Все',
       voids: 'Отмены',
@@ -135,6 +137,7 @@ export const shiftsWords = translations({
     differenceNow: 'Фарқият бо ислоҳ',
     closedBy: 'Кӣ баст',
     everyone: 'Ҳама',
+    lastMonth: 'Дар 30 рӯзи охир',
     parts: {
       all: 'Ҳама',
       voids: 'Бекоршуда',
