@@ -1,6 +1,6 @@
 import { expect, test } from './support';
 import { headlessShop, leaveClashes } from './support/headless';
-import { atHome, figure, keyIn, press, pressAll, said, signIn } from './support/team';
+import { atHome, figure, keyIn, press, pressAndConfirm, pressAll, said, signIn } from './support/team';
 
 test('each kind of matter under Needs attention has a way out', async ({ server, phone }) => {
   await leaveClashes(await headlessShop(server));
@@ -19,9 +19,7 @@ test('each kind of matter under Needs attention has a way out', async ({ server,
     await expect(figure(phone, `concern-${kind}`)).toHaveCount(0);
   }
   async function cancel() {
-    await press(phone, 'Void');
-    await expect(phone.getByRole('dialog')).toBeVisible();
-    await press(phone, 'Void');
+    await pressAndConfirm(phone, 'Void');
     await expect(said(phone, /^Voided: Owner/)).toBeVisible();
   }
   const cancelAndReturn = () => cancel().then(() => press(phone, 'Back'));

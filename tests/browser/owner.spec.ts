@@ -1,5 +1,6 @@
 import { expect, installedForOffline, screenshot, sharedTexts, test } from './support';
 import { addProduct, productRow } from './support/products';
+import { pressAndConfirm } from './support/team';
 
 async function tap(phone, ...names) {
   for (const name of names) await phone.getByRole('button', { name, exact: true }).last().click();
@@ -44,7 +45,7 @@ test('products, sales, low stock, undo and void, all still there with the server
 
   await phone.getByRole('button', { name: /Journal/ }).click();
   await phone.getByRole('button', { name: /48\.00/ }).click();
-  await tap(phone, 'Void', 'Void');
+  await pressAndConfirm(phone, 'Void');
   await expect(phone.getByText(/^Voided: Owner/)).toBeVisible();
   await screenshot(phone, 'entry');
   await tap(phone, 'Back');

@@ -3,7 +3,7 @@ import { exchange, phoneBeside } from '../support/team';
 import { expect, sharedTexts, test } from './support';
 import { choose, CODES, counterOf, expectFigure, grocery } from './support/counter';
 import { scan } from './support/products';
-import { fill, keyIn, press, pressAll, said } from './support/team';
+import { fill, keyIn, press, pressAll, pressAndConfirm, said } from './support/team';
 
 test('an earlier day’s sale is found, returned line by line, and its receipt shared', async ({
   server,
@@ -110,7 +110,7 @@ test('a sale on the wrong day is voided and recorded again on the right one', as
   const phone = await counterOf(await grocery(), { server, newPhone });
   await pressAll(phone, 'New sale', 'Oil', 'Cash', /^Oil.*22.00/);
   await phone.evaluate(watchToasts);
-  await pressAll(phone, 'Void', 'Void');
+  await pressAndConfirm(phone, 'Void');
   await expect.poll(() => phone.evaluate(() => window.toasted)).toBe(true);
   await press(phone, 'Record again');
   await choose(phone, 'radio', 'Yesterday');

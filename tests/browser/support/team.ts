@@ -7,6 +7,11 @@ export const EMPLOYEE = { email: 'ali@example.com', password: 'green tea 4' };
 /** The last match is the one on top: a sheet, or a question over it. */
 export const press = (phone: Page, name: string | RegExp) =>
   phone.getByRole('button', { name, exact: true }).last().click();
+/** For a button that asks first, with the same word. */
+export async function pressAndConfirm(phone: Page, name: string) {
+  await press(phone, name);
+  await phone.getByRole('dialog').getByRole('button', { name, exact: true }).click();
+}
 export const fill = (phone: Page, label: string, text: string) =>
   phone.getByLabel(label, { exact: true }).filter({ visible: true }).last().fill(text);
 export const said = (phone: Page, text: string | RegExp) => phone.getByText(text).filter({ visible: true });

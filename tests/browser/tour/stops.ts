@@ -187,7 +187,7 @@ export function moneyStops(language, { party, supplier, debt, sale, arrival }): 
     stop('Reports', undefined, common.spans.month, charted),
     then('Reports-calendar', common.pickDates),
     stop('Entry', { entry: sale }),
-    stop('Entry-voiding', { entry: arrival }, journal.void),
+    stop('Entry-voiding', { entry: arrival }, journal.void, until(journal.voidQuestion)),
     then('Entry-voided', journal.void, until(journal.recordAgain)),
     stop('Return', { sale }, journal.everything),
     then('Return-line', tapOn('return-line'), ...'99'),
