@@ -12,8 +12,8 @@ const LOOKS: Record<Walk['text'], Walk['looks']> = {
     ['wide', 'light'],
     ['wide', 'dark'],
   ],
-  // The largest text at which rows are not yet turned into columns.
-  130: [
+  // Just short of the size at which rows become columns. A browser takes only whole pixels.
+  125: [
     ['small', 'light'],
     ['usual', 'dark'],
   ],
@@ -47,4 +47,4 @@ async function save(phone: Page, stop: string, look: string) {
 }
 
 for (const language of LANGUAGES)
-  for (const text of [100, 130, 200] as const) tour({ language, text, looks: LOOKS[text] }, save);
+  for (const text of [100, 125, 200] as const) tour({ language, text, looks: LOOKS[text] }, save);

@@ -17,7 +17,7 @@ const SIZES = {
 /** The language and the text size hold for a whole walk. The looks change at each stop. */
 export interface Walk {
   language: 'tg' | 'ru' | 'en';
-  text: 100 | 130 | 200;
+  text: 100 | 125 | 200;
   looks: [keyof typeof SIZES, 'light' | 'dark'][];
 }
 
