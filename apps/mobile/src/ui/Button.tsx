@@ -61,8 +61,10 @@ export function Button({
   busy,
   testID,
 }: ButtonProps) {
-  const [colors, { largeText, narrow }] = [useColors(), useRoom()];
+  const [colors, { largeText, narrow, textScale }] = [useColors(), useRoom()];
   const { fill, tone } = KINDS[kind];
+  // Beside enlarged words, an icon would push them to the button's edge.
+  const crowded = !stacked && (largeText || (grow && narrow && textScale > 1));
   return (
     <Tap
       onPress={busy ? undefined : () => onPress()}
@@ -81,12 +83,12 @@ export function Button({
       {busy ? (
         <ActivityIndicator color={colors[tone]} aria-hidden />
       ) : (
-        icon && (stacked || !largeText) && <Icon name={icon} tone={tone} size={stacked ? 20 : 22} />
+        icon && !crowded && <Icon name={icon} tone={tone} size={stacked ? 20 : 22} />
       )}
       <Text
         variant={stacked ? 'label' : 'strong'}
         size={stacked ? (narrow && icon ? 12 : 13) : undefined}
-        most={stacked ? 1.2 : grow ? 1.3 : 1.6}
+        most={stacked ? (narrow ? 1.08 : 1.15) : grow ? 1.3 : 1.6}
         tone={tone}
         center
       >

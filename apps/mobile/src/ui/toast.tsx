@@ -40,7 +40,7 @@ function Bubble({
   isVisible,
   hide,
 }: ToastConfigParams<{ action?: ToastAction }>) {
-  const [colors, { width, largeText }] = [useColors(), useRoom()];
+  const [colors, { width, largeText, narrow }] = [useColors(), useRoom()];
   if (!isVisible) return null;
   const failed = type === 'error';
   const tone = failed ? 'red' : 'onAction';
@@ -49,11 +49,13 @@ function Bubble({
     : { backgroundColor: colors.toast, borderColor: colors.toast };
   return (
     <View role={failed ? 'alert' : 'status'} aria-live="polite" style={[styles.bubble, look]}>
-      {!largeText && <Icon name={failed ? 'alert-circle-outline' : 'check-circle'} tone={tone} size={20} />}
+      {!largeText && !(narrow && action) && (
+        <Icon name={failed ? 'alert-circle-outline' : 'check-circle'} tone={tone} size={20} />
+      )}
       <Text
         variant="label"
         tone={tone}
-        most={width < 360 ? 1.15 : 1.4}
+        most={narrow ? 1.15 : 1.4}
         onPress={() => hide()}
         style={styles.message}
       >

@@ -76,7 +76,9 @@ export function DeleteSheet({ onClose }: { onClose: () => void }) {
         </>
       }
     >
-      <Text tone="muted">{isOwner ? words.deleteOwner : words.deleteEmployee}</Text>
+      <Text tone="muted" most={1.6}>
+        {isOwner ? words.deleteOwner : words.deleteEmployee}
+      </Text>
       <PasswordField
         label={words.password}
         value={password}

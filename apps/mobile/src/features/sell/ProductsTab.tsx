@@ -58,7 +58,7 @@ function Tile({ product, item, onPress }: { product: Product; item?: Item; onPre
       />
       {line && 'qty' in line && (
         <View style={[styles.badge, { backgroundColor: colors.action }]}>
-          <Digits size={12} most={1.15} tone="onAction">
+          <Digits size={12} most={1} tone="onAction">
             {formats.quantity(line.qty)}
           </Digits>
         </View>
