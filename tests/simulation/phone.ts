@@ -2,7 +2,7 @@
  * The real client on a phone that the simulation steps by hand. It runs until it waits for the network, finishes
  * or dies, and only one phone runs at a time, so a seed always plays the same.
  */
-import { Phone, Shelf } from '@shop-ledger/client';
+import { pendingCount, Phone, Shelf } from '@shop-ledger/client';
 import { keychainInMemory } from '@shop-ledger/client/node';
 import { loginOf, OWNER_LOGIN, quickCryptography } from '../sync/world';
 import { FaultyDisk, never } from './disk';
@@ -88,7 +88,8 @@ export class SimulatedPhone {
     const { answer } = this.flight;
     this.flight = undefined;
     // It may have gone on selling while the refusal was on its way.
-    if (reply.text?.includes('"deactivated"') && this.app.status.pending > 0) this.turnedAway = true;
+    if (reply.text?.includes('"deactivated"') && (await this.shop.ask(pendingCount)) > 0)
+      this.turnedAway = true;
     await this.resume(() => answer(reply));
   }
 

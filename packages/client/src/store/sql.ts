@@ -27,13 +27,17 @@ export function list(values: Iterable<SqlValue>): Statement {
   return sql`(SELECT value FROM json_each(${JSON.stringify([...values])}))`;
 }
 
+type Columns<Row> = readonly (keyof Row & string)[];
+
+const packed = <Row>(columns: Columns<Row>, rows: readonly Row[]): string =>
+  JSON.stringify(rows.map((row) => columns.map((column) => row[column])));
+
 /** Rows as a subquery with these columns. */
-export function table<Row>(columns: readonly (keyof Row & string)[], rows: readonly Row[]): Statement {
+export function table<Row>(columns: Columns<Row>, rows: readonly Row[]): Statement {
   const picks = columns.map((column, index) => `value ->> ${index} AS "${column}"`).join(', ');
-  const values = rows.map((row) => columns.map((column) => row[column]));
   // The offset keeps SQLite from merging the two selects, and so from spelling a row out again for each column.
   const each = 'SELECT value FROM json_each(?) LIMIT -1 OFFSET 0';
-  return new Statement(`SELECT ${picks} FROM (${each}) WHERE true`, [JSON.stringify(values)]);
+  return new Statement(`SELECT ${picks} FROM (${each}) WHERE true`, [packed(columns, rows)]);
 }
 
 export interface Db {
@@ -57,26 +61,42 @@ export async function first<Row>(db: Db, statement: Statement): Promise<Row | un
   return (await db.all<Row>(statement))[0];
 }
 
-/** Inserts any number of rows in one statement. `tail` is SQL for conflicts, or for what to return. */
-export async function insert<Row, Returned = never>(
-  db: Db,
+export type Writer<Row, Returned = never> = (db: Db, rows: readonly Row[]) => Promise<Returned[]>;
+
+/**
+ * Inserts any number of rows in one statement. `tail` is SQL for conflicts, or for what to return. Its text is put
+ * together here, so one that every sale uses is worth keeping.
+ */
+export function inserter<Row, Returned = never>(
   into: string,
-  columns: readonly (keyof Row & string)[],
-  rows: readonly Row[],
+  columns: Columns<Row>,
   tail = '',
-): Promise<Returned[]> {
-  if (rows.length === 0) return [];
-  const { text, params } = table(columns, rows);
-  return db.all(new Statement(`INSERT INTO ${into} ("${columns.join('", "')}") ${text} ${tail}`, params));
+): Writer<Row, Returned> {
+  const text = `INSERT INTO ${into} ("${columns.join('", "')}") ${table(columns, []).text} ${tail}`;
+  return async (db, rows) => (rows.length === 0 ? [] : db.all(new Statement(text, [packed(columns, rows)])));
 }
 
 /** Inserts rows, or overwrites these columns of those that are there. */
+export function upserter<Row>(into: string, columns: Columns<Row>): Writer<Row> {
+  const sets = columns.map((column) => `"${column}" = excluded."${column}"`).join(', ');
+  return inserter(into, columns, `ON CONFLICT DO UPDATE SET ${sets}`);
+}
+
+export async function insert<Row>(
+  db: Db,
+  into: string,
+  columns: Columns<Row>,
+  rows: readonly Row[],
+  tail = '',
+): Promise<void> {
+  if (rows.length > 0) await inserter(into, columns, tail)(db, rows);
+}
+
 export async function upsert<Row>(
   db: Db,
   into: string,
-  columns: readonly (keyof Row & string)[],
+  columns: Columns<Row>,
   rows: readonly Row[],
 ): Promise<void> {
-  const sets = columns.map((column) => `"${column}" = excluded."${column}"`).join(', ');
-  await insert(db, into, columns, rows, `ON CONFLICT DO UPDATE SET ${sets}`);
+  if (rows.length > 0) await upserter(into, columns)(db, rows);
 }

@@ -3,7 +3,7 @@ import { confirm } from './confirm';
 import { project, type Stored } from './projections/project';
 import { admit, ENTRY_FORMAT, fromRaw, type RawEntry } from './raw-entry';
 import { PROJECTION_TABLES } from './schema';
-import { first, insert, sql, Statement, type Db } from './sql';
+import { first, insert, inserter, sql, Statement, type Db } from './sql';
 
 /** Who holds this phone. */
 export interface Identity {
@@ -35,6 +35,13 @@ const ENTRY_COLUMNS = [
   ...['id', 'author', 'scope', 'body', 'confirmed', 'seen'],
   ...['type', 'stamp', 'day', 'point', 'shift', 'target', 'group', 'copyOf'],
 ];
+const entryWriter = (onConflict: string) =>
+  inserter<Record<string, unknown>, { id: Id; key: number }>(
+    'entries',
+    ENTRY_COLUMNS,
+    `${onConflict} RETURNING id, key`,
+  );
+const WRITE_ENTRIES = { new: entryWriter(''), any: entryWriter('ON CONFLICT DO NOTHING') };
 
 export async function readMeta<Value>(db: Db, key: string): Promise<Value | undefined> {
   const row = await first<{ value: string }>(db, sql`SELECT value FROM meta WHERE key = ${key}`);
@@ -161,13 +168,7 @@ export class Transaction {
         group: entry.group,
         copyOf: entry.copyOf,
       }));
-      const inserted = await insert<Record<string, unknown>, { id: Id; key: number }>(
-        this.db,
-        'entries',
-        ENTRY_COLUMNS,
-        rows,
-        `${ids === 'any' ? 'ON CONFLICT DO NOTHING' : ''} RETURNING id, key`,
-      );
+      const inserted = await WRITE_ENTRIES[ids](this.db, rows);
       const keys = new Map(inserted.map(({ id, key }) => [id, key]));
       const stored: Stored[] = [];
       for (const { entry } of page) {

@@ -12,7 +12,7 @@ import {
 import { groupBy } from '../../group-by';
 import { list, sql, table, upsert, type Db } from '../sql';
 import type { DayTotals } from './project';
-import { Rollup } from './rollup';
+import { Rollup, SumTable } from './rollup';
 
 export interface PlacedPosting extends Posting {
   id: Id;
@@ -34,6 +34,7 @@ interface Account {
 const PLACE = ['id', 'stamp', 'day', 'point', 'party', 'holder', 'amount', 'due'] as const;
 const POSTING_COLUMNS = [...PLACE, 'kind', 'debt', 'before', 'change'] as const;
 const DEBT_COLUMNS = [...PLACE, 'rest', 'forgiven'] as const;
+const ACCOUNTS = new SumTable('accounts', ['holder', 'point'], ['balance']);
 const SIGN = { debt: 1, payment: -1, forgiving: 0, dueDate: 0 };
 
 /** Finds which of an account's debts its balance rests on, reading back from the newest only as far as needed. */
@@ -107,7 +108,7 @@ export async function projectAccounts(
   totals: DayTotals,
 ): Promise<void> {
   if (added.length + removed.length === 0) return;
-  const balances = new Rollup('accounts', ['holder', 'point'], ['balance']);
+  const balances = new Rollup(ACCOUNTS);
   const count = (row: PostingRow, sign: 1 | -1): void => {
     balances.add(row, { balance: row.change }, sign);
     if (row.kind === 'forgiving') totals.add({ ...row, author: OWNER }, { forgiven: -row.change }, sign);

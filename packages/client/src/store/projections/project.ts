@@ -15,7 +15,7 @@ import { fromRaw, type RawEntry } from '../raw-entry';
 import { list, sql, upsert, type Db } from '../sql';
 import { projectAccounts, type PlacedPosting } from './accounts';
 import { projectRecords } from './records';
-import { Rollup } from './rollup';
+import { Rollup, SumTable } from './rollup';
 import { projectShifts } from './shifts';
 import { projectStock, type PlacedMove } from './stock';
 
@@ -26,6 +26,9 @@ export interface Stored {
 }
 
 export type DayTotals = Rollup<'day' | 'point' | 'author', Figure>;
+
+const DAY_TOTALS = new SumTable('day_totals', ['day', 'point', 'author'], FIGURES);
+const TILLS = new SumTable('tills', ['shift', 'point', 'author'], ['cash', 'revenue', 'receipts']);
 
 /** The earlier entries that the new ones name or are named by, and theirs in turn. */
 async function relativesOf(db: Db, added: readonly Stored[], ids: 'new' | 'any'): Promise<Stored[]> {
@@ -51,8 +54,8 @@ async function relativesOf(db: Db, added: readonly Stored[], ids: 'new' | 'any')
 
 /** The effects to add and to take away. */
 class Difference {
-  readonly totals: DayTotals = new Rollup('day_totals', ['day', 'point', 'author'], FIGURES);
-  readonly tills = new Rollup('tills', ['shift', 'point', 'author'], ['cash', 'revenue', 'receipts']);
+  readonly totals: DayTotals = new Rollup(DAY_TOTALS);
+  readonly tills = new Rollup(TILLS);
   readonly moves = { added: [] as PlacedMove[], removed: [] as PlacedMove[] };
   readonly postings = { added: [] as PlacedPosting[], removed: [] as PlacedPosting[] };
 

@@ -1,44 +1,54 @@
-import { insert, type Db } from '../sql';
+import { inserter, type Db, type Writer } from '../sql';
 
-/** Gathers differences in memory, then adds them to a table of running sums in one statement. */
-export class Rollup<Key extends string, Value extends string> {
-  private readonly rows = new Map<string, Record<Key, string> & Record<Value, number>>();
+type Sums<Key extends string, Value extends string> = Record<Key, string> & Record<Value, number>;
+
+/** A table of running sums. */
+export class SumTable<Key extends string, Value extends string> {
+  readonly blank: Sums<Key, Value>;
+  readonly addRows: Writer<Sums<Key, Value>>;
 
   constructor(
-    private readonly table: string,
-    private readonly keys: readonly Key[],
-    private readonly values: readonly Value[],
-  ) {}
+    name: string,
+    readonly keys: readonly Key[],
+    readonly values: readonly Value[],
+  ) {
+    const columns = [...keys, ...values];
+    const sums = values.map((value) => `${value} = ${value} + excluded.${value}`).join(', ');
+    this.blank = Object.fromEntries(columns.map((column) => [column, 0])) as Sums<Key, Value>;
+    this.addRows = inserter(name, columns, `ON CONFLICT DO UPDATE SET ${sums}`);
+  }
+}
+
+/** Gathers differences in memory, then adds them to their table in one statement. */
+export class Rollup<Key extends string, Value extends string> {
+  private readonly rows = new Map<string, Sums<Key, Value>>();
+
+  constructor(private readonly table: SumTable<Key, Value>) {}
 
   add(at: Record<Key, string>, amounts: Partial<Record<Value, number>>, sign = 1): void {
+    const { keys, blank } = this.table;
     let name = '';
-    for (const key of this.keys) name += `${at[key]} `;
+    for (const key of keys) name += `${at[key]} `;
     let row = this.rows.get(name);
     if (!row) {
-      const fresh: Record<string, string | number> = {};
-      for (const key of this.keys) fresh[key] = at[key];
-      for (const value of this.values) fresh[value] = 0;
-      row = fresh as Record<Key, string> & Record<Value, number>;
-      this.rows.set(name, row);
+      this.rows.set(name, (row = { ...blank }));
+      const place: Record<Key, string> = row;
+      for (const key of keys) place[key] = at[key];
     }
     const sums: Record<Value, number> = row;
     for (const value in amounts) sums[value] += sign * (amounts[value] ?? 0);
   }
 
   /** Every place that was added to, even with nothing. */
-  get places(): (Record<Key, string> & Record<Value, number>)[] {
+  get places(): Sums<Key, Value>[] {
     return [...this.rows.values()];
   }
 
   async save(db: Db): Promise<void> {
-    const changed = [...this.rows.values()].filter((row) => this.values.some((value) => row[value] !== 0));
-    const sums = this.values.map((value) => `${value} = ${value} + excluded.${value}`).join(', ');
-    await insert(
+    const { values, addRows } = this.table;
+    await addRows(
       db,
-      this.table,
-      [...this.keys, ...this.values],
-      changed,
-      `ON CONFLICT DO UPDATE SET ${sums}`,
+      this.places.filter((row) => values.some((value) => row[value] !== 0)),
     );
   }
 }

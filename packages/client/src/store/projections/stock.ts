@@ -18,9 +18,9 @@ import {
 } from '@shop-ledger/ledger';
 import { groupBy } from '../../group-by';
 import { spansOf } from '../spans';
-import { first, list, sql, table, upsert, type Db } from '../sql';
+import { first, list, sql, table, upserter, type Db } from '../sql';
 import type { DayTotals } from './project';
-import { Rollup } from './rollup';
+import { Rollup, SumTable } from './rollup';
 
 export interface PlacedMove extends StockEffect {
   point: Id;
@@ -63,7 +63,18 @@ const MOVE_COLUMNS = [
   'costAfter',
 ] as const;
 const PRODUCT_FIGURES = ['arrived', 'sold', 'adjusted', 'revenue', 'cost', 'sales'] as const;
-const LEVEL_COLUMNS = ['product', 'point', 'qty', 'cost', 'moves', 'movedAt', 'valuedAt'] as const;
+const BY_DAY = new SumTable('stock_totals', ['day', 'product', 'point'], PRODUCT_FIGURES);
+const BY_SPAN = new SumTable('stock_totals', ['span', 'product', 'point'], PRODUCT_FIGURES);
+const writeMoves = upserter<MoveRow>('stock_moves', MOVE_COLUMNS);
+const writeLevels = upserter<LevelRow>('stock', [
+  'product',
+  'point',
+  'qty',
+  'cost',
+  'moves',
+  'movedAt',
+  'valuedAt',
+]);
 
 const inOrder = (a: PlacedMove, b: PlacedMove): number => byOrder(a, b) || a.line - b.line;
 const isStored = (move: PlacedMove): move is MoveRow => 'change' in move;
@@ -94,7 +105,7 @@ async function movesSince(db: Db, level: LevelRow, stamp: number): Promise<{ row
 }
 
 class StockChanges {
-  private readonly days = new Rollup('stock_totals', ['day', 'product', 'point'], PRODUCT_FIGURES);
+  private readonly days = new Rollup(BY_DAY);
   private readonly rows: MoveRow[] = [];
   private readonly levels: LevelRow[] = [];
 
@@ -140,9 +151,9 @@ class StockChanges {
       await this.db.all(sql`
         DELETE FROM stock_moves WHERE (product, point, stamp, entry, line) IN (${table(MOVE_KEY, removed)})`);
     }
-    await upsert(this.db, 'stock_moves', MOVE_COLUMNS, this.rows);
-    await upsert(this.db, 'stock', LEVEL_COLUMNS, this.levels);
-    const spans = new Rollup('stock_totals', ['span', 'product', 'point'], PRODUCT_FIGURES);
+    await writeMoves(this.db, this.rows);
+    await writeLevels(this.db, this.levels);
+    const spans = new Rollup(BY_SPAN);
     for (const { day, product, point, ...figures } of this.days.places) {
       for (const span of spansOf(day)) spans.add({ span, product, point }, figures);
     }
