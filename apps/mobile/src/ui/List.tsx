@@ -6,9 +6,6 @@ import { Loading } from './feedback';
 import { Divider } from './layout';
 import { GAP, RADIUS, useColors } from './theme';
 
-/** How far past the screen rows are drawn. Each row more delays the list's first showing. */
-export const DRAW_DISTANCE = 120;
-
 interface ListProps<Item> {
   /** Undefined while they load. */
   rows: readonly Item[] | undefined;
@@ -24,10 +21,10 @@ interface ListProps<Item> {
 }
 
 /**
- * For every FlashList. A row's size is reported a moment late, and FlashList 2.0 throws if the list has lost that
+ * A row's size is reported a moment late, and FlashList 2.0 throws if the list has lost that
  * row meanwhile, as when a search narrows it. So the report goes to the cell as it is now, or nowhere.
  */
-export function Cell({ onLayout, ...props }: ViewProps) {
+function Cell({ onLayout, ...props }: ViewProps) {
   const report = useRef(onLayout);
   useLayoutEffect(() => {
     report.current = onLayout;
@@ -36,21 +33,27 @@ export function Cell({ onLayout, ...props }: ViewProps) {
   return <View {...props} onLayout={(event) => report.current?.(event)} />;
 }
 
+export const EVERY_LIST = {
+  CellRendererComponent: Cell,
+  // Each row past the screen delays the first showing, and so does each pass that lays out only a few.
+  drawDistance: 120,
+  overrideProps: { initialDrawBatchSize: 10 },
+  keyboardShouldPersistTaps: 'handled',
+  maintainVisibleContentPosition: { disabled: true },
+} as const;
+
 /** Any number of rows in one card. Only those in sight are drawn. Put it in a `fixed` screen or a `tall` sheet. */
 export function List<Item>({ rows, more, keyOf, render, header, footer, empty }: ListProps<Item>) {
   const { card } = useColors();
   const last = (rows?.length ?? 0) - 1;
   return (
     <FlashList
+      {...EVERY_LIST}
       {...SCROLLS_BY_KEYS}
       data={rows}
-      CellRendererComponent={Cell}
       keyExtractor={keyOf}
-      drawDistance={DRAW_DISTANCE}
       onEndReached={more}
       onEndReachedThreshold={1}
-      keyboardShouldPersistTaps="handled"
-      maintainVisibleContentPosition={{ disabled: true }}
       ListHeaderComponent={header ? <View style={styles.header}>{header}</View> : null}
       ListFooterComponent={<View style={styles.footer}>{footer}</View>}
       ListEmptyComponent={rows ? empty : <Loading />}

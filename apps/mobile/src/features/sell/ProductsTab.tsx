@@ -14,7 +14,7 @@ import { ProductSearch } from '../../ui/barcodes/ProductSearch';
 import { Button, Tap } from '../../ui/Button';
 import { Empty } from '../../ui/feedback';
 import { wordSize } from '../../ui/fit';
-import { Cell, DRAW_DISTANCE } from '../../ui/List';
+import { EVERY_LIST } from '../../ui/List';
 import { NewProductSheet } from '../../ui/pickers/NewProductSheet';
 import { Digits, Text } from '../../ui/Text';
 import { GAP, useColors, useRoom, type Room } from '../../ui/theme';
@@ -108,16 +108,13 @@ export function ProductsTab({
       <ProductSearch value={search} onChangeText={setSearch} point={point} onProduct={pick} />
       <View style={styles.grid}>
         <FlashList
+          {...EVERY_LIST}
           ref={grid}
           data={rows}
-          CellRendererComponent={Cell}
           extraData={items}
           numColumns={columnsIn(room)}
           keyExtractor={({ id }) => id}
-          drawDistance={DRAW_DISTANCE}
           onEndReached={more}
-          keyboardShouldPersistTaps="handled"
-          maintainVisibleContentPosition={{ disabled: true }}
           ListEmptyComponent={rows && empty}
           ListFooterComponent={
             isOwner ? (
