@@ -20,13 +20,13 @@ export function readLink({ server, email }: Omit<Credentials, 'password'>): Link
   return parsed.success ? { server: address.value, email: parsed.output } : fail('email_invalid', 'email');
 }
 
-export function checkPassword(
+export async function checkPassword(
   password: string,
   role: 'owner' | 'employee',
   { email }: Link,
   field: string,
-): void {
-  const fault = passwordFault(password, role, email);
+): Promise<void> {
+  const fault = await passwordFault(password, role, email);
   if (fault) fail(fault, field);
 }
 

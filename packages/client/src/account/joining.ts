@@ -39,7 +39,7 @@ interface Redeemed {
 /** Signs in, or makes the account, or replaces its forgotten password: to the employee these are one step. */
 async function redeem(ledgers: Ledgers, input: Credentials & Switching, code: string): Promise<Redeemed> {
   const link = readLink(input);
-  checkPassword(input.password, 'employee', link, 'password');
+  await checkPassword(input.password, 'employee', link, 'password');
   const visitor = await visit(ledgers, link, input.password);
   const signedIn = await visitor.remote.call('register', { ...knock(visitor), invite: code });
   const remote = signedInRemote(ledgers, visitor, signedIn);

@@ -29,7 +29,7 @@ export async function changeSecrets(
   const isOwner = identity.member === OWNER;
   if (change.newRecoveryCode && !isOwner) fail('not_allowed');
   if (change.newPassword !== undefined)
-    checkPassword(change.newPassword, isOwner ? 'owner' : 'employee', link, 'newPassword');
+    await checkPassword(change.newPassword, isOwner ? 'owner' : 'employee', link, 'newPassword');
 
   const before = await visit(ledgers, link, change.password);
   const after = change.newPassword === undefined ? before : await visit(ledgers, link, change.newPassword);
@@ -92,7 +92,7 @@ async function recoveryInKeychain(ledgers: Ledgers, email: string): Promise<Uint
 export async function resetPassword(ledgers: Ledgers, reset: PasswordReset): Promise<undefined> {
   const { ports } = ledgers;
   const link = readLink(reset);
-  checkPassword(reset.newPassword, 'owner', link, 'newPassword');
+  await checkPassword(reset.newPassword, 'owner', link, 'newPassword');
   const recovery =
     reset.recoveryCode === undefined
       ? await recoveryInKeychain(ledgers, link.email)

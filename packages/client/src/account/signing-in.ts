@@ -71,7 +71,7 @@ export async function register(
   credentials: Credentials,
 ): Promise<{ recoveryCode: string }> {
   const link = readLink(credentials);
-  checkPassword(credentials.password, 'owner', link, 'password');
+  await checkPassword(credentials.password, 'owner', link, 'password');
   const keys = await linkBusiness(ledgers, await visit(ledgers, link, credentials.password));
   return { recoveryCode: writeRecoveryCode(keys.recovery) };
 }
@@ -111,7 +111,7 @@ export async function signIn(ledgers: Ledgers, input: Credentials & Switching): 
       input,
     );
   } else if (here?.member === OWNER) {
-    checkPassword(input.password, 'owner', link, 'password');
+    await checkPassword(input.password, 'owner', link, 'password');
     await linkBusiness(ledgers, visitor);
   } else {
     fail(here ? 'invite_needed' : 'no_business');

@@ -50,19 +50,20 @@ test.each([
     'iloveyou123',
     '0987654321',
   ],
-])('%s is too common for an owner', (password) => {
-  expect(passwordFault(password, 'owner', EMAIL)).toBe('password_common');
+  ...['q1w2e3r4t5', 'manchester', 'Aleksandra', 'rjycnfynby', 'Jennifer1990!', '2027strawberry'],
+])('%s is too common for an owner', async (password) => {
+  expect(await passwordFault(password, 'owner', EMAIL)).toBe('password_common');
 });
 
 test.each(['apricots dry on the roof', 'зардолуи ширин', 'kT7#mq2!xz', 'correct-horse-9', 'Gulnora2015son'])(
   '%s will do',
-  (password) => {
-    expect(passwordFault(password, 'owner', EMAIL)).toBeNull();
+  async (password) => {
+    expect(await passwordFault(password, 'owner', EMAIL)).toBeNull();
   },
 );
 
-test('lengths are counted in characters', () => {
-  expect(passwordFault('🍑🍇🍉🍋🍎🍐🍒🍓🥝', 'owner', EMAIL)).toBe('password_too_short');
-  expect(passwordFault('123456', 'employee', EMAIL)).toBeNull();
-  expect(passwordFault('x'.repeat(201), 'employee', EMAIL)).toBe('password_too_long');
+test('lengths are counted in characters', async () => {
+  expect(await passwordFault('🍑🍇🍉🍋🍎🍐🍒🍓🥝', 'owner', EMAIL)).toBe('password_too_short');
+  expect(await passwordFault('123456', 'employee', EMAIL)).toBeNull();
+  expect(await passwordFault('x'.repeat(201), 'employee', EMAIL)).toBe('password_too_long');
 });

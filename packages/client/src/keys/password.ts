@@ -44,10 +44,18 @@ const USUAL_WORDS = new RegExp(
   'g',
 );
 
+/** A leaked password, alone or with digits and signs around it, becomes one sign. The list is large, and seldom needed. */
+async function withoutLeaked(password: string): Promise<string> {
+  const leaked = (await import('@zxcvbn-ts/language-common')).dictionary['passwords-common'];
+  const [letters = ''] = /[a-z].*[a-z]/.exec(password) ?? [];
+  const known = [password, letters].find((part) => leaked.includes(part));
+  return known ? password.replace(known, '*') : password;
+}
+
 /** How many choices a guesser has to make: a usual word, a number, a run or a repeat is one, like a letter. */
-function choicesIn(password: string, email: string): number {
+async function choicesIn(password: string, email: string): Promise<number> {
   const [name = ''] = email.split('@');
-  let rest = password.toLowerCase().replaceAll(email, '*');
+  let rest = (await withoutLeaked(password.toLowerCase())).replaceAll(email, '*');
   if (name.length >= 4) rest = rest.replaceAll(name, '*');
   rest = rest.replace(USUAL_WORDS, '*').replace(/(.+?)\1+/gu, '$1');
 
@@ -67,13 +75,13 @@ const FEWEST_CHOICES = 6;
 
 export type PasswordFault = 'password_too_short' | 'password_too_long' | 'password_common';
 
-export function passwordFault(
+export async function passwordFault(
   password: string,
   role: 'owner' | 'employee',
   email: string,
-): PasswordFault | null {
+): Promise<PasswordFault | null> {
   if (password.length > PASSWORD_LENGTH.most) return 'password_too_long';
   const normal = password.normalize('NFKC');
   if ([...normal].length < PASSWORD_LENGTH[role]) return 'password_too_short';
-  return role === 'owner' && choicesIn(normal, email) < FEWEST_CHOICES ? 'password_common' : null;
+  return role === 'owner' && (await choicesIn(normal, email)) < FEWEST_CHOICES ? 'password_common' : null;
 }
