@@ -13,10 +13,11 @@ export class Server {
 
   constructor(public webDir: string) {}
 
-  /** After a stop, it comes back at the same address with the same data. */
-  async start() {
+  /** After a stop, it comes back at the same address with the same data. Its clock runs on from `time`. */
+  async start(time = Date.now()) {
     const port = this.url ? new URL(this.url).port : '0';
-    const child = spawn(process.execPath, [serverBuild], {
+    const clock = `data:text/javascript,const { now } = Date; Date.now = () => now() + ${time - Date.now()};`;
+    const child = spawn(process.execPath, ['--import', clock, serverBuild], {
       env: { PATH: process.env.PATH, PORT: port, DATA_DIR: this.dataDir, WEB_DIR: this.webDir },
       stdio: ['ignore', 'pipe', 'pipe'],
     });
