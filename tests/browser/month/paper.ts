@@ -65,7 +65,7 @@ export class Paper {
   }
 
   get stockValue(): number {
-    return sum([...this.shelves.values()].map(({ qty, cost }) => Math.round(qty * cost)));
+    return sum([...this.shelves.values()].map(({ qty, cost }) => Math.round(Math.max(qty, 0) * cost)));
   }
 
   /** Of the whole month and every point, unless one is named. */
