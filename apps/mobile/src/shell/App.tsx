@@ -16,7 +16,7 @@ import { SessionContext } from '../state/session';
 import { Curtain } from '../ui/Curtain';
 import { FeaturesContext } from '../ui/feature';
 import { OverlayProvider } from '../ui/overlays';
-import { COLUMN, useColors } from '../ui/theme';
+import { COLUMN, Theme, useColors } from '../ui/theme';
 import { Toasts } from '../ui/toast';
 import { OpenFailed } from './failures';
 import { FEATURES } from './features';
@@ -31,7 +31,7 @@ function InLanguage({ children }: { children: ReactNode }) {
   return <LanguageContext value={language}>{children}</LanguageContext>;
 }
 
-export function App() {
+function Window() {
   const colors = useColors();
   const { preferences, stage, retry, startAfresh } = useStartUp();
   // Without its typefaces the app still works, in the phone's own.
@@ -63,6 +63,14 @@ export function App() {
         </PreferencesContext>
       </View>
     </SafeAreaProvider>
+  );
+}
+
+export function App() {
+  return (
+    <Theme>
+      <Window />
+    </Theme>
   );
 }
 

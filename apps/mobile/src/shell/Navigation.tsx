@@ -1,6 +1,7 @@
 import {
   NavigationContainer,
   useNavigationContainerRef,
+  type NavigationContainerRef,
   type NavigationState,
 } from '@react-navigation/native';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
@@ -23,8 +24,8 @@ const Stack = createNativeStackNavigator<Routes>();
 
 const screensOf = (kind: 'screens' | 'welcomeScreens') =>
   Object.entries(FEATURES.reduce<Screens>((all, feature) => ({ ...all, ...feature[kind] }), {})).map(
-    ([name, component]) => (
-      <Stack.Screen key={name} name={name as RouteName} component={component as ComponentType} />
+    ([name, screen]) => (
+      <Stack.Screen key={name} name={name as RouteName} getComponent={screen as () => ComponentType} />
     ),
   );
 
@@ -34,9 +35,8 @@ const guarded = ({ children }: { children: ReactNode }) => (
   </HiddenWhenCovered>
 );
 
-function Routed({ inBusiness }: { inBusiness: boolean }) {
-  const navigation = useNavigationContainerRef<Routes>();
-  const { ground } = useColors();
+/** Apart from the stack, which would otherwise be drawn again whenever a sheet opens. */
+function BackButton({ navigation }: { navigation: NavigationContainerRef<Routes> }): null {
   const [closeOverlay, curtained] = [useTopOverlay(), useIsCurtained()];
   const goBack = useEffectEvent(() => {
     const back = closeOverlay ?? (navigation.canGoBack() ? () => navigation.goBack() : undefined);
@@ -45,7 +45,12 @@ function Routed({ inBusiness }: { inBusiness: boolean }) {
     return back !== undefined;
   });
   useEffect(() => onBackButton(() => goBack()), []);
+  return null;
+}
 
+function Routed({ inBusiness }: { inBusiness: boolean }) {
+  const navigation = useNavigationContainerRef<Routes>();
+  const { ground } = useColors();
   const session = useSession();
   const [ready, setReady] = useState(false);
   useEffect(() => {
@@ -78,6 +83,7 @@ function Routed({ inBusiness }: { inBusiness: boolean }) {
       >
         {screensOf(inBusiness ? 'screens' : 'welcomeScreens')}
       </Stack.Navigator>
+      <BackButton navigation={navigation} />
       {inBusiness && <Slot name="background" />}
     </NavigationContainer>
   );

@@ -1,4 +1,4 @@
-import { useState, type ReactNode } from 'react';
+import { memo, useState, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { commonWords } from '../i18n/words/common';
 import { useTypedKeys } from '../platform/hardware-keyboard';
@@ -7,6 +7,7 @@ import { BigNumber } from './Amount';
 import { Tap } from './Button';
 import { Icon } from './Icon';
 import { useIsInFront } from './overlays';
+import { useSteady } from './steady';
 import { Digits, TextLimit } from './Text';
 import { TARGET, useColors, useRoom } from './theme';
 import { pressKey, typedValue, type NumberKind, type PadKey } from './typing';
@@ -20,18 +21,17 @@ const KEYS: readonly (readonly PadKey[])[] = [
 
 const OTHER_NAMES: Record<string, PadKey> = { ',': '.', Backspace: 'erase' };
 
-/** The app's own large pad. */
-export function Pad({ onKey }: { onKey: (key: PadKey) => void }) {
+interface PadProps {
+  onKey: (key: PadKey) => void;
+}
+
+const Keys = memo(function Keys({ onKey }: PadProps) {
   const [colors, words, { decimalMark }, { short }] = [
     useColors(),
     useWords(commonWords),
     useFormats(),
     useRoom(),
   ];
-  useTypedKeys(useIsInFront(), (typed) => {
-    const key = OTHER_NAMES[typed] ?? KEYS.flat().find((each) => each === typed);
-    if (key) onKey(key);
-  });
   const spoken: Partial<Record<PadKey, string>> = { '.': words.decimalMark, erase: words.erase };
   const gap = short ? 5 : 8;
   return (
@@ -58,6 +58,15 @@ export function Pad({ onKey }: { onKey: (key: PadKey) => void }) {
       ))}
     </View>
   );
+});
+
+/** The app's own large pad. */
+export function Pad({ onKey }: PadProps) {
+  useTypedKeys(useIsInFront(), (typed) => {
+    const key = OTHER_NAMES[typed] ?? KEYS.flat().find((each) => each === typed);
+    if (key) onKey(key);
+  });
+  return <Keys onKey={useSteady(onKey)} />;
 }
 
 export interface Typing {

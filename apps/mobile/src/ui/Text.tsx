@@ -1,5 +1,5 @@
 import { createContext, use } from 'react';
-import { Text as NativeText, type TextProps as NativeProps, type TextStyle } from 'react-native';
+import { StyleSheet, Text as NativeText, type TextProps as NativeProps, type TextStyle } from 'react-native';
 import { textZoom } from '../platform/text-size';
 import { FONTS, useColors, type Tone } from './theme';
 
@@ -29,17 +29,31 @@ export interface TextProps extends NativeProps {
 /** A cap on the enlargement of all text inside, where words must stay smaller than the number beside them. */
 export const TextLimit = createContext(Infinity);
 
-export function fontOf(
+/** In halves of a point, so that text which is fitted to its room comes in few sizes. */
+const sizeOf = (size: number, most: number): number => Math.floor(2 * size * Math.min(textZoom(), most)) / 2;
+
+function fontAt(variant: Variant, fontSize: number): TextStyle {
+  const { font, line } = VARIANTS[variant];
+  return { fontFamily: font, fontSize, lineHeight: Math.round(fontSize * line) };
+}
+
+export const fontOf = (
   variant: Variant,
   size = VARIANTS[variant].size,
   most = VARIANTS[variant].most,
-): TextStyle {
-  const fontSize = size * Math.min(textZoom(), most);
-  return {
-    fontFamily: VARIANTS[variant].font,
-    fontSize,
-    lineHeight: Math.round(fontSize * VARIANTS[variant].line),
-  };
+): TextStyle => fontAt(variant, sizeOf(size, most));
+
+const shared = new Map<string, TextStyle>();
+
+/** A style that texts share is worked out once. One that is written in place is worked out for each. */
+function lookOf(variant: Variant, color: string, fontSize: number): TextStyle {
+  const key = `${variant} ${color} ${fontSize}`;
+  let look = shared.get(key);
+  if (!look) {
+    ({ look } = StyleSheet.create({ look: { ...fontAt(variant, fontSize), color, flexShrink: 1 } }));
+    shared.set(key, look);
+  }
+  return look;
 }
 
 export function Text({
@@ -53,19 +67,23 @@ export function Text({
   ...props
 }: TextProps) {
   const limit = Math.min(most ?? VARIANTS[variant].most, use(TextLimit));
-  const look: TextStyle = {
-    ...fontOf(variant, size, limit),
-    color: useColors()[tone],
-    flexShrink: 1,
-    textAlign: center ? 'center' : undefined,
-    textDecorationLine: struck ? 'line-through' : undefined,
-  };
-  return <NativeText maxFontSizeMultiplier={limit} {...props} style={[look, style]} />;
+  const look = lookOf(variant, useColors()[tone], sizeOf(size ?? VARIANTS[variant].size, limit));
+  return (
+    <NativeText
+      maxFontSizeMultiplier={limit}
+      {...props}
+      style={[look, center && styles.center, struck && styles.struck, style]}
+    />
+  );
 }
 
 /** Digits that keep their width, so that sums line up and do not jump. */
 export function Digits({ style, ...props }: TextProps) {
-  return (
-    <Text variant="strong" {...props} style={[{ fontVariant: ['tabular-nums'], flexShrink: 0 }, style]} />
-  );
+  return <Text variant="strong" {...props} style={[styles.digits, style]} />;
 }
+
+const styles = StyleSheet.create({
+  center: { textAlign: 'center' },
+  struck: { textDecorationLine: 'line-through' },
+  digits: { fontVariant: ['tabular-nums'], flexShrink: 0 },
+});

@@ -1,7 +1,8 @@
 import { createContext, use, type ComponentType } from 'react';
 import type { RouteName, ScreenProps } from './routes';
 
-export type Screens = { [Name in RouteName]?: ComponentType<ScreenProps<Name>> };
+/** Each is given by a function, so that its code runs only once it is opened. */
+export type Screens = { [Name in RouteName]?: () => ComponentType<ScreenProps<Name>> };
 
 /** Places in other features' screens that a feature can fill. */
 export type SlotName =

@@ -7,16 +7,16 @@ import { HomeNotices, SyncBadge } from './status';
 
 export { FirstSync } from './FirstSync';
 
-const waysIn = { SignIn: SignInScreen, ResetPassword: ResetPasswordScreen };
+const waysIn = { SignIn: () => SignInScreen, ResetPassword: () => ResetPasswordScreen };
 
 export const account: Feature = {
   welcomeScreens: waysIn,
   screens: {
     ...waysIn,
-    Register: RegisterScreen,
-    Account: AccountScreen,
-    ChangePassword: ChangePasswordScreen,
-    RecoveryCode: RecoveryCodeScreen,
+    Register: () => RegisterScreen,
+    Account: () => AccountScreen,
+    ChangePassword: () => ChangePasswordScreen,
+    RecoveryCode: () => RecoveryCodeScreen,
   },
   welcome: WaysIn,
   homeBadge: SyncBadge,

@@ -9,12 +9,12 @@ import { PartyScreen } from './PartyScreen';
 
 export const debts: Feature = {
   screens: {
-    Debts: DebtsScreen,
-    Parties: PartiesScreen,
-    Party: PartyScreen,
-    PartyForm: PartyFormScreen,
-    Debt: DebtScreen,
-    OldDebt: OldDebtScreen,
+    Debts: () => DebtsScreen,
+    Parties: () => PartiesScreen,
+    Party: () => PartyScreen,
+    PartyForm: () => PartyFormScreen,
+    Debt: () => DebtScreen,
+    OldDebt: () => OldDebtScreen,
   },
   settingsApp: MorningSetting,
   background: MorningScheduler,

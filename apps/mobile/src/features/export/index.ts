@@ -2,7 +2,7 @@ import type { Feature } from '../../ui/feature';
 import { ExportNotice, ExportRow, ExportScreen } from './ExportScreen';
 
 export const exporting: Feature = {
-  screens: { Export: ExportScreen },
+  screens: { Export: () => ExportScreen },
   settingsRecords: ExportRow,
   homeNotice: ExportNotice,
 };

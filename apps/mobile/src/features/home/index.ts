@@ -2,4 +2,4 @@ import type { Feature } from '../../ui/feature';
 import { DateNotice } from './DateNotice';
 import { HomeScreen } from './HomeScreen';
 
-export const home: Feature = { screens: { Home: HomeScreen }, homeNotice: DateNotice };
+export const home: Feature = { screens: { Home: () => HomeScreen }, homeNotice: DateNotice };

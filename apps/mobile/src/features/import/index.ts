@@ -3,7 +3,7 @@ import { ImportRow, ImportScreen } from './ImportScreen';
 import { WorkNotice } from './work';
 
 export const importing: Feature = {
-  screens: { Import: ImportScreen },
+  screens: { Import: () => ImportScreen },
   settingsRecords: ImportRow,
   homeNotice: WorkNotice,
 };

@@ -4,5 +4,5 @@ import { JournalScreen } from './JournalScreen';
 import { ReturnScreen } from './ReturnScreen';
 
 export const journal: Feature = {
-  screens: { Journal: JournalScreen, Entry: EntryScreen, Return: ReturnScreen },
+  screens: { Journal: () => JournalScreen, Entry: () => EntryScreen, Return: () => ReturnScreen },
 };

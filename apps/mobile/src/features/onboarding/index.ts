@@ -4,6 +4,6 @@ import { SetupScreen } from './SetupScreen';
 import { WelcomeScreen } from './WelcomeScreen';
 
 export const onboarding: Feature = {
-  welcomeScreens: { Welcome: WelcomeScreen, Setup: SetupScreen },
+  welcomeScreens: { Welcome: () => WelcomeScreen, Setup: () => SetupScreen },
   homeNotice: DemoNotice,
 };

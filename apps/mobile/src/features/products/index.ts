@@ -11,6 +11,10 @@ function StrayScans(): null {
 }
 
 export const products: Feature = {
-  screens: { Products: ProductsScreen, Product: ProductScreen, ProductForm: ProductFormScreen },
+  screens: {
+    Products: () => ProductsScreen,
+    Product: () => ProductScreen,
+    ProductForm: () => ProductFormScreen,
+  },
   background: StrayScans,
 };

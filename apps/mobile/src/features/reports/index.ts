@@ -1,4 +1,4 @@
 import type { Feature } from '../../ui/feature';
 import { ReportsScreen } from './ReportsScreen';
 
-export const reports: Feature = { screens: { Reports: ReportsScreen } };
+export const reports: Feature = { screens: { Reports: () => ReportsScreen } };

@@ -1,7 +1,7 @@
 import { bestSellers, products, type AtPoint, type Product, type Query } from '@shop-ledger/client';
 import { priceLine } from '@shop-ledger/ledger';
 import { FlashList, type FlashListRef } from '@shopify/flash-list';
-import { useEffect, useRef, useState } from 'react';
+import { memo, useEffect, useRef, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { commonWords } from '../../i18n/words/common';
 import { productWords } from '../../i18n/words/products';
@@ -16,6 +16,7 @@ import { Empty } from '../../ui/feedback';
 import { wordSize } from '../../ui/fit';
 import { EVERY_LIST } from '../../ui/List';
 import { NewProductSheet } from '../../ui/pickers/NewProductSheet';
+import { useSteady } from '../../ui/steady';
 import { Digits, Text } from '../../ui/Text';
 import { GAP, useColors, useRoom, type Room } from '../../ui/theme';
 import type { Item } from './basket';
@@ -29,7 +30,13 @@ const LEAST_TEXT = 11;
 
 const columnsIn = ({ largeText }: Room): number => (largeText ? 2 : 3);
 
-function Tile({ product, item, onPress }: { product: Product; item?: Item; onPress: () => void }) {
+interface TileProps {
+  product: Product;
+  item?: Item;
+  onPick: (product: Product) => void;
+}
+
+const Tile = memo(function Tile({ product, item, onPick }: TileProps) {
   const [colors, formats, { askPrice }] = [useColors(), useFormats(), useWords(sellWords)];
   const { price } = item ?? product;
   const line = item && priceLine(item);
@@ -47,7 +54,7 @@ function Tile({ product, item, onPress }: { product: Product; item?: Item; onPre
   return (
     <Tap
       aria-label={product.name}
-      onPress={onPress}
+      onPress={() => onPick(product)}
       style={[styles.tile, { backgroundColor: colors.card, borderColor: item ? colors.green : colors.card }]}
     >
       <Text variant="label" numberOfLines={3} {...fitted(product.name, 14, 1.4)} />
@@ -65,7 +72,7 @@ function Tile({ product, item, onPress }: { product: Product; item?: Item; onPre
       )}
     </Tap>
   );
-}
+});
 
 export function ProductsTab({
   items,
@@ -89,11 +96,11 @@ export function ProductsTab({
     grid.current?.scrollToOffset({ offset: 0, animated: false });
   }, [search]);
   const { rows, more } = usePagedAnswer(tiles, { point, search });
-  const pick = (product: Product): void => {
+  const pick = useSteady((product: Product) => {
     setAdding(false);
     setSearch('');
     onPick(product);
-  };
+  });
   const empty = search ? (
     <Empty icon="magnify" title={common.nothingFound} />
   ) : (
@@ -122,11 +129,7 @@ export function ProductsTab({
             ) : null
           }
           renderItem={({ item: product }) => (
-            <Tile
-              product={product}
-              item={items.find((item) => item.product === product.id)}
-              onPress={() => pick(product)}
-            />
+            <Tile product={product} item={items.find((item) => item.product === product.id)} onPick={pick} />
           )}
         />
       </View>

@@ -1,4 +1,4 @@
 import type { Feature } from '../../ui/feature';
 import { SettingsScreen } from './SettingsScreen';
 
-export const settings: Feature = { screens: { Settings: SettingsScreen } };
+export const settings: Feature = { screens: { Settings: () => SettingsScreen } };

@@ -6,10 +6,10 @@ import { ShiftsScreen } from './ShiftsScreen';
 
 export const shifts: Feature = {
   screens: {
-    OpenShift: OpenShiftScreen,
-    CloseShift: CloseShiftScreen,
-    Shift: ShiftScreen,
-    Shifts: ShiftsScreen,
+    OpenShift: () => OpenShiftScreen,
+    CloseShift: () => CloseShiftScreen,
+    Shift: () => ShiftScreen,
+    Shifts: () => ShiftsScreen,
   },
   homeNotice: ShiftsAtHome,
 };

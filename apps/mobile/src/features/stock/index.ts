@@ -8,12 +8,12 @@ import { UnfinishedNotices } from './UnfinishedNotices';
 
 export const stock: Feature = {
   screens: {
-    Arrival: ArrivalScreen,
-    Count: CountScreen,
-    WriteOff: WriteOffScreen,
-    Transfer: TransferScreen,
-    StockReview: StockReviewScreen,
-    ToBuy: ToBuyScreen,
+    Arrival: () => ArrivalScreen,
+    Count: () => CountScreen,
+    WriteOff: () => WriteOffScreen,
+    Transfer: () => TransferScreen,
+    StockReview: () => StockReviewScreen,
+    ToBuy: () => ToBuyScreen,
   },
   homeNotice: UnfinishedNotices,
 };

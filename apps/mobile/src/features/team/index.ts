@@ -4,7 +4,7 @@ import { JoinScreen } from './JoinScreen';
 import { TeamRow, TeamScreen } from './TeamScreen';
 
 export const team: Feature = {
-  welcomeScreens: { Join: JoinScreen },
-  screens: { Join: JoinScreen, Team: TeamScreen, Invite: InviteScreen },
+  welcomeScreens: { Join: () => JoinScreen },
+  screens: { Join: () => JoinScreen, Team: () => TeamScreen, Invite: () => InviteScreen },
   settingsShop: TeamRow,
 };

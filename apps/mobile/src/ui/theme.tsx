@@ -1,4 +1,5 @@
-import { useColorScheme, useWindowDimensions } from 'react-native';
+import { createContext, use, useMemo, type ReactNode } from 'react';
+import { Dimensions, useColorScheme, useWindowDimensions, type ScaledSize } from 'react-native';
 import { textZoom } from '../platform/text-size';
 
 const light = {
@@ -63,8 +64,6 @@ const dark: Colors = {
 export type Signal = 'green' | 'red' | 'amber';
 export type Tone = Signal | 'ink' | 'muted' | 'onAction' | 'onActionMuted';
 
-export const useColors = (): Colors => (useColorScheme() === 'dark' ? dark : light);
-
 export const GAP = 8;
 export const MARGIN = 12;
 export const RADIUS = 16;
@@ -91,8 +90,7 @@ export interface Room {
   narrow: boolean;
 }
 
-export function useRoom(): Room {
-  const { width, height, fontScale } = useWindowDimensions();
+function roomOf({ width, height, fontScale }: ScaledSize): Room {
   const textScale = fontScale * textZoom();
   return {
     width: Math.min(width, COLUMN),
@@ -101,4 +99,21 @@ export function useRoom(): Room {
     short: height < 680,
     narrow: width < 360,
   };
+}
+
+const ColorsContext = createContext(light);
+const RoomContext = createContext(roomOf(Dimensions.get('window')));
+
+export const useColors = (): Colors => use(ColorsContext);
+export const useRoom = (): Room => use(RoomContext);
+
+/** Listens to the phone's settings once, for every text and row. */
+export function Theme({ children }: { children: ReactNode }) {
+  const window = useWindowDimensions();
+  const room = useMemo(() => roomOf(window), [window]);
+  return (
+    <ColorsContext value={useColorScheme() === 'dark' ? dark : light}>
+      <RoomContext value={room}>{children}</RoomContext>
+    </ColorsContext>
+  );
 }
