@@ -67,10 +67,10 @@ export const barcodes = v.pipe(
   v.maxLength(LIMITS.barcodes, says('barcode_invalid')),
 );
 
-/** Scanners report one product's code with 12 digits, or as 13 with a leading 0. */
+/** Scanners report one product's code with 12 digits or as 13 with a leading 0, and spreadsheets drop its zeros. */
 export function barcodeKey(code: string): string {
   const trimmed = code.trim();
-  return /^\d{12}$/.test(trimmed) ? `0${trimmed}` : trimmed;
+  return /^\d{10,12}$/.test(trimmed) ? trimmed.padStart(13, '0') : trimmed;
 }
 
 function refusalOf(issue: v.BaseIssue<unknown>): Refusal {

@@ -33,6 +33,16 @@ test('every row becomes a product, and the same file again changes nothing', asy
   await expectSoundLedger(owner);
 });
 
+test('a barcode that a spreadsheet took for a number is found by the code on the packet', async () => {
+  const owner = await ownersShop();
+  await mustImport(owner, `${HEADER}Tea;9;7;5;54881005555\nGum;2;1;5;2200000019`);
+  const scanned = async (code) => (await owner.shop.ask(productsByBarcode, { code })).map(({ name }) => name);
+  expect(await scanned('054881005555')).toEqual(['Tea']);
+  expect(await scanned('0054881005555')).toEqual(['Tea']);
+  expect(await scanned('002200000019')).toEqual(['Gum']);
+  expect(await mustImport(owner, `${HEADER}Green tea;10;7;5;054881005555`)).toMatchObject({ added: 0 });
+});
+
 test('a long name is shortened, found by its end, and matched by all of it', async () => {
   const owner = await ownersShop();
   const [a, b] = ['жасмин', 'бергамот'].map((end) => `${'Чай 🍵 '.repeat(11)}${end}`);
