@@ -1,7 +1,7 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Tap } from './Button';
-import { widthOf } from './fit';
+import { widthOf, wordSize } from './fit';
 import { Icon, type IconName } from './Icon';
 import { Digits, Text } from './Text';
 import { useColors, useRoom, type Signal, type Tone } from './theme';
@@ -10,6 +10,8 @@ import { useColors, useRoom, type Signal, type Tone } from './theme';
 const MANY_LETTERS = 70;
 /** A longer sum grows less with large text, since it must never be broken over two lines. */
 const LONG_SUM = 10;
+/** The margins, the padding and a chevron. */
+const FRAME = 84;
 
 export interface RowProps {
   title: string;
@@ -55,8 +57,9 @@ export function Row({
   const wordy = title.length + (subtitle?.length ?? 0) > MANY_LETTERS;
   // A long sum beside the words would leave them a column of a few letters.
   const stacked = largeText || figureWidth > width * (wordy ? 0.22 : 0.35);
-  // Past this, a long Tajik word is wider than a narrow phone.
-  const most = narrow ? 1.5 : undefined;
+  // Past this, a long Tajik word may be wider than the phone.
+  const crowded = narrow || (largeText && wordSize(title, width - FRAME, 'strong') < 16 * textScale);
+  const most = crowded ? 1.5 : undefined;
   const figure = value !== undefined && (
     <View style={!stacked && styles.figure}>
       <Digits
