@@ -31,5 +31,15 @@ test('the tour notices each kind of fault', async ({ page }) => {
 });
 
 // Tajik and Russian have the longest words. `npm run screenshots` checks the layout of every other look.
-tour({ language: 'tg', text: 200, looks: [['small', 'dark']] }, accessFaults);
+tour(
+  {
+    language: 'tg',
+    text: 200,
+    looks: [
+      ['small', 'dark'],
+      ['usual', 'light'],
+    ],
+  },
+  accessFaults,
+);
 tour({ language: 'ru', text: 100, looks: [['small', 'light']] }, accessFaults);
