@@ -70,22 +70,25 @@ function Routed({ inBusiness }: { inBusiness: boolean }) {
   };
 
   return (
-    <NavigationContainer
-      ref={navigation}
-      documentTitle={{ enabled: false }}
-      onReady={() => setReady(true)}
-      onStateChange={hideToastOnNewScreen}
-    >
-      <Stack.Navigator
-        initialRouteName={inBusiness ? 'Home' : 'Welcome'}
-        screenLayout={guarded}
-        screenOptions={{ headerShown: false, presentation, contentStyle: { backgroundColor: ground } }}
+    <>
+      <NavigationContainer
+        ref={navigation}
+        documentTitle={{ enabled: false }}
+        onReady={() => setReady(true)}
+        onStateChange={hideToastOnNewScreen}
       >
-        {screensOf(inBusiness ? 'screens' : 'welcomeScreens')}
-      </Stack.Navigator>
+        <Stack.Navigator
+          initialRouteName={inBusiness ? 'Home' : 'Welcome'}
+          screenLayout={guarded}
+          screenOptions={{ headerShown: false, presentation, contentStyle: { backgroundColor: ground } }}
+        >
+          {screensOf(inBusiness ? 'screens' : 'welcomeScreens')}
+        </Stack.Navigator>
+        {inBusiness && <Slot name="background" />}
+      </NavigationContainer>
+      {/* After the container, which listens too: the last listener is asked first. */}
       <BackButton navigation={navigation} />
-      {inBusiness && <Slot name="background" />}
-    </NavigationContainer>
+    </>
   );
 }
 
